@@ -235,6 +235,7 @@ test('search forgives spelling, works offline, and opens what it finds', async (
     ['saint james park newcastle', /^St\.? James.*Ground$/],
     ['UTD man', /^Manchester United.*Club$/],
     ['middlesborough', /^Middlesbrough.*Club$/],
+    ['upton park', /^Boleyn Ground.*Ghost$/],
     ['máine road', /^Maine Road.*Ghost$/],
   ] as const) {
     await page.getByRole('textbox').fill(typed);
