@@ -1,11 +1,10 @@
 import type { Page } from '@playwright/test';
-import { DEMO_START } from '../apps/server/src/cli/demo';
 import { startOpenIdServer, type OpenIdServer } from '../apps/server/test/support/open-id';
-import { expect, test, type Match, type Phone } from './support';
+import { expect, test, TEST_START, type Match, type Phone } from './support';
 
 const withSignIn = test.extend<{ openId: OpenIdServer }>({
   async openId({}, use) {
-    const openId = await startOpenIdServer(() => DEMO_START);
+    const openId = await startOpenIdServer(() => TEST_START);
     await use(openId);
     await openId.stop();
   },

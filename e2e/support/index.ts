@@ -6,7 +6,7 @@ import { TestServer } from './server';
 
 export { expect };
 export type { Phone } from './phone';
-export type { Match, TestServer } from './server';
+export { TEST_START, type Match, type TestServer } from './server';
 
 export const MINUTE = 60_000;
 

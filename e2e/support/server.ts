@@ -4,7 +4,6 @@ import { join } from 'node:path';
 import { promisify } from 'node:util';
 import { formatTime, isCalledOff, londonDay, type Fixture, type Ground } from '@groundstamp/core';
 import { readCatalogue } from '../../apps/server/src/catalogue/read-catalogue';
-import { DEMO_START } from '../../apps/server/src/cli/demo';
 import { clockFrom } from '../../apps/server/src/clock';
 import { findFixtures } from '../../apps/server/src/leagues/find-fixtures';
 import { readSettings } from '../../apps/server/src/settings';
@@ -12,15 +11,18 @@ import { startServer, type RunningServer, type ServerOptions } from '../../apps/
 
 const ROOT = join(import.meta.dirname, '../..');
 
+/** Half an hour before a Saturday's kickoff. The specs name this day's matches. */
+export const TEST_START = Date.parse('2027-01-09T14:30:00Z');
+
 // Tests earn a season's stamps in seconds, far faster than a user may.
 const SETTINGS = { PORT: '0', OFFLINE: '1', LOG_LEVEL: 'error', DATABASE_URL: '', RATE_LIMIT_PER_USER: '1000000' };
 
 /** A real fixture that can be stamped, with its ground and its kickoff in epoch milliseconds. */
 export type Match = Fixture & { ground: Ground; kickoff: number };
 
-/** The real server on the bundled data. Its clock runs from 14:30 on the demo's Saturday; it runs no jobs. */
+/** The real server on the bundled data. Its clock runs from {@link TEST_START}; it runs no jobs. */
 export class TestServer {
-  private clock = clockFrom(DEMO_START);
+  private clock = clockFrom(TEST_START);
   private running!: RunningServer;
 
   private constructor(readonly env: Record<string, string>) {}

@@ -1,6 +1,7 @@
 import type { FastifyInstance } from 'fastify';
 import { buildApp, type AppOptions } from './app';
 import type { Clock } from './clock';
+import { retryWhileBusy, START_WAIT_MS } from './db/outage';
 import { listen, stopListening } from './http/listen';
 import { loadBundledData } from './imports/bundled';
 import { formatNotice } from './imports/report';
@@ -31,8 +32,8 @@ export async function startServer(
 ): Promise<RunningServer> {
   const services = await openServices(settings, clock);
   try {
-    const loaded = await loadBundledData(services);
-    const app = await buildApp(services, appOptions);
+    const loaded = await retryWhileBusy(() => loadBundledData(services), START_WAIT_MS);
+    const app = await retryWhileBusy(() => buildApp(services, appOptions), START_WAIT_MS);
     for (const notice of loaded?.skipped ?? []) app.log.warn(`Bundled data left out: ${formatNotice(notice)}`);
     const url = await listen(app, settings);
     const stopJobs = startScheduler(jobs(services), services, app.log);

@@ -29,6 +29,7 @@ async function claim(db: Database, name: string, turn: number): Promise<boolean>
 async function runTurn(job: Job, { db, clock, log, signal }: Context): Promise<void> {
   try {
     await job.run({ log, signal });
+    log.debug('The job finished');
     await db.updateTable('jobs').set({ succeededAt: clock() }).where('name', '=', job.name).execute();
   } catch (error) {
     if (!signal.aborted) log.error({ err: error }, 'The job failed');
