@@ -9,9 +9,10 @@ import { CircleAlertIcon, RefreshCwIcon } from '@/ui/icons';
 import { Message } from '@/ui/message';
 import { QueryView } from '@/ui/query-view';
 import { Screen } from '@/ui/screen';
+import { useProfile } from '../account/queries';
 import { useCatalogue } from '../catalogue/queries';
 import { bookOf } from '../passport/books';
-import { useMe, usePassport } from '../passport/queries';
+import { usePassport } from '../passport/queries';
 import { CsvRow } from './csv-row';
 import { PagePreview } from './page-preview';
 import { PagePrinter } from './page-printer';
@@ -41,13 +42,13 @@ function Export({ passport, kind, handle }: { passport: Passport; kind: StampKin
 export function ExportScreen(): ReactElement {
   const kind = useLocalSearchParams<{ passport?: string }>().passport === 'ghost' ? 'GHOST' : 'MATCHDAY';
   const passportQuery = usePassport();
-  const meQuery = useMe();
-  const handle = meQuery.data?.user.handle;
+  const profileQuery = useProfile();
+  const handle = profileQuery.data?.handle;
   const unavailable = 'Passport unavailable';
   return (
     <Screen title="Export page">
       {handle === undefined ? (
-        <QueryView query={meQuery} unavailable={unavailable}>
+        <QueryView query={profileQuery} unavailable={unavailable}>
           {() => null}
         </QueryView>
       ) : (

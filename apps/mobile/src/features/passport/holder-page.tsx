@@ -8,8 +8,8 @@ import { Share2Icon } from '@/ui/icons';
 import { Text } from '@/ui/text';
 import { themedStyles, useColours } from '@/ui/theme';
 import { space } from '@/ui/tokens';
+import { useProfile } from '../account/queries';
 import type { Book } from './books';
-import { useMe } from './queries';
 import { Rosette } from './security-print';
 
 const ROSETTE_SIZE = 116;
@@ -18,7 +18,7 @@ const ROSETTE_SIZE = 116;
 export function HolderPage({ book: { kind, ink, entries, counter, figures } }: { book: Book }): ReactElement {
   const styles = useStyles();
   const colours = useColours();
-  const handle = useMe().data?.user.handle;
+  const handle = useProfile().data?.handle;
   const since = entries[0]?.first.stampedAt;
   return (
     <View style={styles.page}>

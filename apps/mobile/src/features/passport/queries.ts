@@ -1,7 +1,7 @@
-import { deleteStamp, getMe, getPassport, type Passport, type Stamp, type User } from '@groundstamp/core';
+import { deleteStamp, getPassport, type Passport, type Stamp } from '@groundstamp/core';
 import { useMutation, useQuery, type UseMutationResult, type UseQueryResult } from '@tanstack/react-query';
-import { isNotFound } from '@/api/api-error';
 import { useMemo } from 'react';
+import { isNotFound } from '@/api/api-error';
 import { amendReply, apiQuery, refreshPrivateReplies } from '@/api/queries';
 import { request } from '@/api/request';
 
@@ -41,5 +41,3 @@ export function useDeleteStamp(): UseMutationResult<void, Error, string> {
     },
   });
 }
-
-export const useMe = (): UseQueryResult<{ user: User }> => useQuery(apiQuery(getMe, {}));
