@@ -2,6 +2,7 @@ import type { ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { Text } from './text';
 import { space } from './tokens';
+import { figure } from './words';
 
 interface Props {
   figures: readonly { label: string; value: string | number }[];
@@ -15,7 +16,7 @@ export function Figures({ figures, onSign = false }: Props): ReactElement {
       {figures.map(({ label, value }) => (
         <View key={label} accessible role="group" aria-label={`${label}: ${value}`} style={styles.figure}>
           <Text variant="title" colour={onSign ? 'onSign' : 'text'} style={styles.value}>
-            {value.toLocaleString('en-GB')}
+            {typeof value === 'number' ? figure(value) : value}
           </Text>
           <Text variant="caption" colour={onSign ? 'onSignMuted' : 'muted'}>
             {label}

@@ -1,5 +1,6 @@
 import type { ReactElement } from 'react';
 import { TextInput, View, type TextInputProps } from 'react-native';
+import { scaleType } from '@/platform/font-scale';
 import { Icon } from './icon';
 import { SearchIcon } from './icons';
 import { Text } from './text';
@@ -27,7 +28,7 @@ export function TextField({ label, error, search = false, style, ...props }: Pro
           placeholderTextColor={colours.muted}
           {...(search && { placeholder: label, enterKeyHint: 'search', clearButtonMode: 'while-editing' })}
           {...props}
-          style={[styles.input, search && styles.searchInput, error ? styles.invalid : null, style]}
+          style={scaleType([styles.input, search && styles.searchInput, error ? styles.invalid : null, style], props)}
         />
         {search && (
           <View style={styles.magnifier}>

@@ -1,5 +1,6 @@
 import type { ReactElement } from 'react';
 import { Text as NativeText, StyleSheet, type TextProps } from 'react-native';
+import { scaleType } from '@/platform/font-scale';
 import { useColours } from './theme';
 import { type, type Colour } from './tokens';
 
@@ -15,7 +16,7 @@ export function Text({ variant = 'body', colour = 'text', centred, style, ...pro
   return (
     <NativeText
       {...props}
-      style={[styles[variant], centred && styles.centred, { color: useColours()[colour] }, style]}
+      style={scaleType([styles[variant], centred && styles.centred, { color: useColours()[colour] }, style], props)}
     />
   );
 }

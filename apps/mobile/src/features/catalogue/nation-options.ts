@@ -4,3 +4,9 @@ export const NATION_OPTIONS = [
   { value: null, label: 'All nations' },
   ...NATIONS.map((value) => ({ value, label: NATION_NAMES[value] })),
 ];
+
+/** Short enough to stand side by side. */
+export const NATION_TABS = NATIONS.map((value) => ({
+  value,
+  label: value === 'NIR' ? 'N. Ireland' : NATION_NAMES[value],
+}));

@@ -11,6 +11,7 @@ import { Text } from '@/ui/text';
 import { themedStyles } from '@/ui/theme';
 import { space } from '@/ui/tokens';
 import { Touchable } from '@/ui/touchable';
+import { counted, figure } from '@/ui/words';
 import { useCatalogue } from '../catalogue/queries';
 import { describeForm, Form } from '../leagues/form';
 import { useTable } from '../leagues/queries';
@@ -25,7 +26,7 @@ function LeaguePlace({ club, league, isEarned }: { club: Club; league: Competiti
   const { data: table } = useTable(league.id, league.season);
   const standing = table?.standings.find(({ clubId, played }) => clubId === club.id && played > 0);
   const dated = table?.asOf && tableWarning(table) ? `, as of ${formatDate(table.asOf)}` : '';
-  const place = standing && `${ordinal(standing.position)} on ${standing.points} points${dated}`;
+  const place = standing && `${ordinal(standing.position)} on ${counted(standing.points, 'point')}${dated}`;
   const earned = isEarned && 'Crest in your passport';
   return (
     <Touchable
@@ -62,9 +63,7 @@ export function ClubHeader({ club, collected }: { club: Club; collected: Collect
           role="link"
           leading={<Icon glyph={MapPinIcon} />}
           title={ground.name}
-          detail={[ground.town, ground.capacity && `holds ${ground.capacity.toLocaleString('en-GB')}`]
-            .filter(Boolean)
-            .join(' · ')}
+          detail={[ground.town, ground.capacity && `holds ${figure(ground.capacity)}`].filter(Boolean).join(' · ')}
           onPress={() => router.push(`/ground/${ground.id}`)}
         />
       )}

@@ -9,6 +9,7 @@ import { Text } from '@/ui/text';
 import { themedStyles } from '@/ui/theme';
 import { space } from '@/ui/tokens';
 import { Touchable } from '@/ui/touchable';
+import { counted } from '@/ui/words';
 
 const TURNS: Record<CompassPoint, string> = { east: '0deg', south: '90deg', west: '180deg', north: '270deg' };
 
@@ -58,7 +59,7 @@ export function SeasonSummary({ summary }: { summary: DiarySeason }): ReactEleme
       />
       {awaitingScore > 0 && (
         <Text variant="small" colour="muted" style={styles.note}>
-          {`Goals leave out ${awaitingScore === 1 ? '1 match' : `${awaitingScore} matches`} with no result yet.`}
+          {`Goals leave out ${counted(awaitingScore, 'match')} with no result yet.`}
         </Text>
       )}
       <View style={styles.highlights}>

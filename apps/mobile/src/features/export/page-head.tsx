@@ -3,6 +3,7 @@ import { Fragment, use, type ReactElement } from 'react';
 import { InkStamp, STAMP_CENTRE } from '@/ui/ink-stamp';
 import { PitchMark } from '@/ui/pitch-mark';
 import { palettes } from '@/ui/tokens';
+import { figure } from '@/ui/words';
 import type { Book } from '../passport/books';
 import { Rosette } from '../passport/security-print';
 import { PageBox, PageText, UnitContext } from './page-parts';
@@ -62,7 +63,7 @@ export function PageHead({ book, handle, issuedAt }: PageContent): ReactElement 
     { label: 'Latest stamp', value: dateOf(-1), left: 2 * column, top: 92, size: 10.5 },
     ...book.figures.map(({ label, value }, index) => ({
       label,
-      value: value.toLocaleString('en-GB'),
+      value: figure(value),
       left: index * column,
       top: 119,
       size: 20,

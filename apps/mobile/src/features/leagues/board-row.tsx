@@ -1,6 +1,7 @@
 import type { Fixture, Phase } from '@groundstamp/core';
 import type { ReactElement, ReactNode } from 'react';
-import { useWindowDimensions, View } from 'react-native';
+import { View } from 'react-native';
+import { useFontScale } from '@/platform/font-scale';
 import { StampIcon } from '@/ui/icons';
 import { Tag } from '@/ui/tag';
 import { Text } from '@/ui/text';
@@ -40,7 +41,7 @@ export function BoardRow({
   onPress,
 }: Props): ReactElement {
   const styles = useStyles();
-  const { fontScale } = useWindowDimensions();
+  const fontScale = useFontScale();
   const remark = remarkOn(fixture, phase);
   const label = [describeFixture(fixture, phase), when, detail, isAttended && ATTENDED, spoken]
     .filter(Boolean)

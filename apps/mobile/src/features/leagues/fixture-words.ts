@@ -2,8 +2,6 @@ import { formatTime, isCalledOff, PHASE_NAMES, type Fixture, type Phase } from '
 
 export const ATTENDED = 'You were there';
 
-export const countMatches = (count: number): string => `${count} ${count === 1 ? 'match' : 'matches'}`;
-
 /** Null unless both are known. A match that was called off shows none. */
 export function scoreShown(fixture: Fixture): [home: number, away: number] | null {
   const { homeScore, awayScore } = fixture;

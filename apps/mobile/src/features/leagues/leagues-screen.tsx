@@ -1,15 +1,8 @@
-import {
-  GENDER_NAMES,
-  groupBy,
-  NATION_NAMES,
-  NATIONS,
-  type Competition,
-  type Nation,
-  type SeasonOnRecord,
-} from '@groundstamp/core';
+import { GENDER_NAMES, groupBy, type Competition, type Nation, type SeasonOnRecord } from '@groundstamp/core';
 import { router } from 'expo-router';
 import { useState, type ReactElement } from 'react';
 import { RefreshControl, ScrollView, View } from 'react-native';
+import { NATION_TABS } from '@/features/catalogue/nation-options';
 import { Icon } from '@/ui/icon';
 import { TrophyIcon } from '@/ui/icons';
 import { StaleNotice, usePullToRefresh } from '@/ui/query-view';
@@ -20,11 +13,9 @@ import { SignTabs } from '@/ui/sign-tabs';
 import { Text } from '@/ui/text';
 import { themedStyles } from '@/ui/theme';
 import { RADIUS } from '@/ui/tokens';
+import { counted } from '@/ui/words';
 import { useCatalogue } from '../catalogue/queries';
-import { countMatches } from './fixture-words';
 import { useSeasons } from './queries';
-
-const NATION_TABS = NATIONS.map((value) => ({ value, label: value === 'NIR' ? 'N. Ireland' : NATION_NAMES[value] }));
 
 const sectionOf = ({ gender, type }: Competition): string =>
   `${GENDER_NAMES[gender]} ${type === 'CUP' ? 'cups' : 'leagues'}`;
@@ -40,7 +31,7 @@ function coverageOf({ id, season }: Competition, seasons: SeasonOnRecord[]): { d
   const own = seasons.filter(({ competitionId }) => competitionId === id);
   const shown = own.find((each) => each.season === season) ?? own[0];
   if (!shown) return { detail: 'No fixtures or results yet', hasData: false };
-  const held = shown.matches === 0 ? 'table only' : countMatches(shown.matches);
+  const held = shown.matches === 0 ? 'table only' : counted(shown.matches, 'match');
   return { detail: `${shown.season === season ? '' : 'Latest is '}${shown.season} · ${held}`, hasData: true };
 }
 

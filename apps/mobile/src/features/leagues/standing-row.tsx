@@ -1,7 +1,8 @@
 import type { Collected, LeagueTable, Standing } from '@groundstamp/core';
 import { router } from 'expo-router';
 import type { ReactElement, ReactNode } from 'react';
-import { useWindowDimensions, View } from 'react-native';
+import { View } from 'react-native';
+import { useFontScale } from '@/platform/font-scale';
 import { Crest } from '@/ui/crest';
 import { Icon } from '@/ui/icon';
 import { StampIcon } from '@/ui/icons';
@@ -29,7 +30,7 @@ export const signed = (value: number): string => (value > 0 ? `+${value}` : `${v
 /** With large text the figures drop to a line of their own, and still line up under their heads. */
 function Columns({ club, cell }: { club: ReactNode; cell: (column: Column) => ReactNode }): ReactElement {
   const styles = useStyles();
-  const { fontScale } = useWindowDimensions();
+  const fontScale = useFontScale();
   return (
     <>
       <View style={[styles.club, { flexBasis: CLUB_WIDTH * fontScale }]}>{club}</View>

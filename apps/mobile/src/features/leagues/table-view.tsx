@@ -8,13 +8,17 @@ import { usePullToRefresh } from '@/ui/query-view';
 import { SectionHeader } from '@/ui/section-header';
 import { Text } from '@/ui/text';
 import { space } from '@/ui/tokens';
+import { nounFor } from '@/ui/words';
 import { signed, StandingRow, TableHead } from './standing-row';
 import { useCollected } from './use-collected';
 
 function Footnotes({ table: { standings, adjustments, source, asOf } }: { table: LeagueTable }): ReactElement {
   const nameOf = (id: string): string => standings.find(({ clubId }) => clubId === id)?.name ?? id;
   const notes = [
-    ...adjustments.map(({ clubId, points, reason }) => `* ${nameOf(clubId)}, ${signed(points)} points: ${reason}`),
+    ...adjustments.map(
+      ({ clubId, points, reason }) =>
+        `* ${nameOf(clubId)}, ${signed(points)} ${nounFor(Math.abs(points), 'point')}: ${reason}`,
+    ),
     ...(asOf === null
       ? []
       : [`${source === 'IMPORTED' ? 'As published on' : 'Worked out from results to'} ${formatDate(asOf)}.`]),

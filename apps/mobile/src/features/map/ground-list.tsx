@@ -4,6 +4,7 @@ import { useMemo, type ReactElement } from 'react';
 import { usePassport } from '@/features/passport/queries';
 import { usePullToRefresh } from '@/ui/query-view';
 import { SectionHeader } from '@/ui/section-header';
+import { counted } from '@/ui/words';
 import { GroundRow } from './ground-row';
 
 interface Props {
@@ -24,10 +25,7 @@ export function GroundList({ grounds, stampedIds, position, onPress }: Props): R
   );
   return (
     <>
-      <SectionHeader
-        title={position ? 'Nearest first' : 'A to Z'}
-        note={`${grounds.length} ${grounds.length === 1 ? 'ground' : 'grounds'}`}
-      />
+      <SectionHeader title={position ? 'Nearest first' : 'A to Z'} note={counted(grounds.length, 'ground')} />
       <FlashList
         {...pullToRefresh}
         data={ordered}

@@ -4,13 +4,14 @@ import { View } from 'react-native';
 import { Text } from '@/ui/text';
 import { themedStyles } from '@/ui/theme';
 import { space } from '@/ui/tokens';
+import { counted } from '@/ui/words';
 import { markOf, type Mark } from './canvas/marks';
 import { MapMark } from './map-mark';
 
 const KEYS: { mark: Mark; words: (count: number) => string; optional?: true }[] = [
   { mark: 'ground', words: (count) => `${count} to visit` },
   { mark: 'stamped', words: (count) => `${count} stamped` },
-  { mark: 'ghost', words: (count) => `${count} ${count === 1 ? 'ghost' : 'ghosts'}` },
+  { mark: 'ghost', words: (count) => counted(count, 'ghost') },
   { mark: 'ghost-stamped', words: (count) => `${count} found`, optional: true },
 ];
 

@@ -1,5 +1,5 @@
 import { inLondon } from '@groundstamp/core';
-import { countMatches } from '../leagues/fixture-words';
+import { counted } from '@/ui/words';
 import type { Matchdays } from './queries';
 
 export interface DayPickerProps extends Pick<Matchdays, 'counts'> {
@@ -13,5 +13,5 @@ export function describeDay(date: string, counts: Matchdays['counts']): string {
   const name = inLondon(date).toFormat('cccc d LLLL');
   if (!counts) return name;
   const count = counts.get(date);
-  return `${name}, ${count ? countMatches(count) : 'no matches'}`;
+  return `${name}, ${count ? counted(count, 'match') : 'no matches'}`;
 }

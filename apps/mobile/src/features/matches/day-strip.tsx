@@ -1,6 +1,7 @@
 import { addDays, inLondon } from '@groundstamp/core';
 import { memo, useEffect, useRef, type ReactElement } from 'react';
-import { ScrollView, useWindowDimensions, View } from 'react-native';
+import { ScrollView, View } from 'react-native';
+import { useFontScale } from '@/platform/font-scale';
 import { Text } from '@/ui/text';
 import { themedStyles } from '@/ui/theme';
 import { RADIUS, space } from '@/ui/tokens';
@@ -15,7 +16,7 @@ const LARGEST_TEXT = 1.4;
 export const DayStrip = memo(function DayStrip({ day, today, counts, onChange }: DayPickerProps): ReactElement {
   const styles = useStyles();
   const strip = useRef<ScrollView>(null);
-  const width = DAY_WIDTH * Math.min(useWindowDimensions().fontScale, LARGEST_TEXT);
+  const width = DAY_WIDTH * Math.min(useFontScale(), LARGEST_TEXT);
   const daysAhead = Math.round(inLondon(day).diff(inLondon(today), 'days').days);
   const place = daysAhead % DAYS_SHOWN;
   const days = Array.from({ length: DAYS_SHOWN }, (_, index) => addDays(day, index - place));

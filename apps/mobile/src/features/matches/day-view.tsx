@@ -8,8 +8,8 @@ import { Message } from '@/ui/message';
 import { Notice } from '@/ui/notice';
 import { QueryView, usePullToRefresh } from '@/ui/query-view';
 import { SectionHeader } from '@/ui/section-header';
+import { counted } from '@/ui/words';
 import { useCatalogue } from '../catalogue/queries';
-import { countMatches } from '../leagues/fixture-words';
 import { useCollected } from '../leagues/use-collected';
 import type { Moment } from '../leagues/use-moment';
 import { usePosition } from '../location/position';
@@ -91,7 +91,10 @@ export function DayView({ day, view, moment, nextDay, onDay }: Props): ReactElem
         ListHeaderComponent={
           <>
             {!origin && <Notice icon={LocateOffIcon}>Choose a place to see the nearest matches first.</Notice>}
-            <SectionHeader title={share + countMatches(all.length)} note={origin ? 'Nearest first' : 'By kickoff'} />
+            <SectionHeader
+              title={share + counted(all.length, 'match')}
+              note={origin ? 'Nearest first' : 'By kickoff'}
+            />
           </>
         }
         renderItem={({ item }) => <MatchRow match={item} moment={moment} onPress={() => open(item)} />}

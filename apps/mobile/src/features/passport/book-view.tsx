@@ -3,6 +3,7 @@ import { FlashList, type FlashListProps } from '@shopify/flash-list';
 import { router } from 'expo-router';
 import { useMemo, useState, type ReactElement } from 'react';
 import { useWindowDimensions, View } from 'react-native';
+import { useFontScale } from '@/platform/font-scale';
 import { Button } from '@/ui/button';
 import { GhostIcon, StampIcon } from '@/ui/icons';
 import { Message } from '@/ui/message';
@@ -54,6 +55,7 @@ export function BookView({
   const { paperLine } = useColours();
   const catalogue = useCatalogue();
   const window = useWindowDimensions();
+  const fontScale = useFontScale();
   const book = useMemo(() => bookOf(passport, kind, catalogue), [passport, kind, catalogue]);
   const [opened, setOpened] = useState<PassportEntry>();
 
@@ -70,7 +72,7 @@ export function BookView({
       <FlashList
         {...refresh}
         data={book.entries}
-        numColumns={Math.max(2, Math.floor(width / (tile.width * Math.max(1, window.fontScale))))}
+        numColumns={Math.max(2, Math.floor(width / (tile.width * Math.max(1, fontScale))))}
         keyExtractor={({ key }) => key}
         renderItem={({ item }) => <EntryTile entry={item} markSize={tile.mark} ink={book.ink} onOpen={setOpened} />}
         ListHeaderComponent={<HolderPage book={book} />}

@@ -6,6 +6,7 @@ import {
   type PassportEntry,
   type StampKind,
 } from '@groundstamp/core';
+import { nounFor } from '@/ui/words';
 
 /** What one of the two passports shows, on screen and on its exported page. */
 export interface Book {
@@ -26,7 +27,7 @@ export function bookOf({ stamps, totals }: Passport, kind: StampKind, { grounds 
       title: 'Ghost passport',
       ink: 'ghost',
       entries,
-      counter: { value: entries.length, label: entries.length === 1 ? 'ghost' : 'ghosts' },
+      counter: { value: entries.length, label: nounFor(entries.length, 'ghost') },
       figures: [
         { label: 'Found', value: entries.length },
         { label: 'Still to find', value: grounds.filter(({ id, isGhost }) => isGhost && !found.has(id)).length },
@@ -40,7 +41,7 @@ export function bookOf({ stamps, totals }: Passport, kind: StampKind, { grounds 
     title: 'Passport',
     ink: 'ink',
     entries,
-    counter: { value: crests, label: crests === 1 ? 'crest' : 'crests' },
+    counter: { value: crests, label: nounFor(crests, 'crest') },
     figures: [
       { label: 'Grounds', value: totals.grounds },
       { label: 'Leagues', value: totals.leagues },

@@ -9,7 +9,7 @@ import { Row } from '@/ui/row';
 import { Sheet } from '@/ui/sheet';
 import { Text } from '@/ui/text';
 import { space } from '@/ui/tokens';
-import { counted, figure } from './words';
+import { counted, figure } from '@/ui/words';
 
 interface Props {
   scope: Scope;

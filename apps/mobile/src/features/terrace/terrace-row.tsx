@@ -4,7 +4,7 @@ import { View } from 'react-native';
 import { Text } from '@/ui/text';
 import { themedStyles } from '@/ui/theme';
 import { RADIUS, space } from '@/ui/tokens';
-import { counted, figure } from './words';
+import { counted, figure } from '@/ui/words';
 
 const PODIUM = 3;
 

@@ -1,8 +1,9 @@
-import { NATION_NAMES, SCOPES, type Scope, type TerracePage } from '@groundstamp/core';
+import { NATION_NAMES, type Scope, type TerracePage } from '@groundstamp/core';
 import { router } from 'expo-router';
 import { useState, type ReactElement } from 'react';
 import { View } from 'react-native';
 import { useProfile } from '@/features/account/queries';
+import { NATION_TABS } from '@/features/catalogue/nation-options';
 import { Icon } from '@/ui/icon';
 import { IconButton } from '@/ui/icon-button';
 import { InfoIcon, SettingsIcon } from '@/ui/icons';
@@ -14,16 +15,13 @@ import { Text } from '@/ui/text';
 import { themedStyles } from '@/ui/theme';
 import { space } from '@/ui/tokens';
 import { Touchable } from '@/ui/touchable';
+import { counted } from '@/ui/words';
 import { Board } from './board';
 import { useTopPage } from './queries';
 import { ScoreSheet } from './score-sheet';
 import { TerraceRow } from './terrace-row';
-import { counted } from './words';
 
-const TABS = SCOPES.map((value) => ({
-  value,
-  label: value === 'UK' ? 'UK' : value === 'NIR' ? 'N. Ireland' : NATION_NAMES[value],
-}));
+const TABS = [{ value: 'UK', label: 'UK' } as const, ...NATION_TABS];
 
 interface Props {
   scope: Scope;
