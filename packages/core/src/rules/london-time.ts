@@ -6,7 +6,8 @@ export const LONDON = 'Europe/London';
 type Moment = number | string;
 
 export function inLondon(moment: Moment): DateTime {
-  const options = { zone: LONDON, locale: 'en-GB' };
+  // Luxon has its own names for plain English. For any other locale it asks Intl, and an iPhone's gives it none.
+  const options = { zone: LONDON, locale: 'en' };
   return typeof moment === 'number' ? DateTime.fromMillis(moment, options) : DateTime.fromISO(moment, options);
 }
 
