@@ -1,3 +1,5 @@
+import { readFileSync } from 'node:fs';
+import { dirname, join } from 'node:path';
 import { validateStyleMin } from '@maplibre/maplibre-gl-style-spec';
 import { act, fireEvent, render, screen } from '@testing-library/react-native';
 import { Platform, TurboModuleRegistry } from 'react-native';
@@ -83,6 +85,18 @@ test('the native views get the style, the pins and every image, and lose no prop
     expect(Object.keys(view('MLRNLayer', id).props.reactStyle)).toHaveLength(
       Object.keys({ ...layout, ...paint }).length,
     );
+});
+
+test('no layer gives a lone number where Android reads an array, which would crash it', () => {
+  const library = dirname(require.resolve('@maplibre/maplibre-react-native/package.json'));
+  const factory = 'android/src/main/java/org/maplibre/reactnative/components/layer/style/MLRNStyleFactory.kt';
+  const setters = readFileSync(join(library, factory), 'utf8').matchAll(/(\w+)\(styleValue\.get\w+Array\(/g);
+  const arrays = [...setters].map(([, name]) => name);
+  expect(arrays).toContain('iconPadding');
+  show();
+  for (const { props } of all('MLRNLayer'))
+    for (const name of arrays.filter((each) => each in props.reactStyle))
+      expect([name, props.reactStyle[name].stylevalue.type]).toEqual([name, 'array']);
 });
 
 test('with no glyphs the pins are drawn and the words left out', () => {

@@ -113,7 +113,6 @@ export function pinLayers(scheme: Scheme): Record<'you' | 'names' | 'pins' | 'co
           `${scheme}-cluster-stamped`,
         ],
         'icon-allow-overlap': true,
-        'icon-padding': 0,
         'symbol-sort-key': ['get', 'stamps'],
       },
     },
