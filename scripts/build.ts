@@ -42,6 +42,10 @@ const STEPS: BuildStep[] = [
   },
 ];
 
-// Never skipped: it keeps what it has made, and tries again for any crest that it could not fetch.
-await runWithProgress('Making the crests', script('bundle-crests'));
+// Crests belong to their clubs, so the package holds none and an installed server fetches its own.
+const isForPackage = process.argv.includes('--package');
+
+// Not a step: it keeps what it has made, and tries again for any crest that it could not fetch.
+if (!isForPackage) await runWithProgress('Making the crests', script('bundle-crests'));
 for (const step of STEPS) await runStep(step);
+if (isForPackage) await runWithProgress('Bundling the server', script('bundle-server'));

@@ -2,6 +2,7 @@
 import { existsSync, readFileSync } from 'node:fs';
 import { createRequire } from 'node:module';
 import { runWithProgress } from './progress.js';
+import { requireNode } from './require-node.js';
 
 const readJson = (file) => JSON.parse(readFileSync(file, 'utf8'));
 
@@ -23,6 +24,7 @@ function sqliteLoads() {
   }
 }
 
+requireNode(readJson('package.json'));
 if (!matchesLockfile()) {
   await runWithProgress(
     'Installing dependencies, which takes a few minutes if SQLite has to be compiled',

@@ -1,8 +1,8 @@
-import { join, resolve } from 'node:path';
+import { resolve } from 'node:path';
 import { z } from 'zod';
 import { requireAppleKey, signInSettings } from './accounts/sign-in/settings';
 import { Fault } from './fault';
-import { BASEMAP_FILE, BUILD_DIR, FEEDS_FILE } from './paths';
+import { BASEMAP_FILE, defaultCrestDir, defaultDataDir, FEEDS_FILE } from './paths';
 
 const path = z.string().transform((value) => resolve(value));
 const flag = z.stringbool().default(false);
@@ -12,7 +12,7 @@ const network = z.union([z.ipv4(), z.ipv6(), z.cidrv4(), z.cidrv6()]);
 const settingsSchema = z.object({
   PORT: z.coerce.number().int().min(0).max(65_535).default(3000),
   HOST: z.string().default('127.0.0.1'),
-  DATA_DIR: path.prefault('var'),
+  DATA_DIR: path.default(defaultDataDir),
   DATABASE_URL: z.url({ protocol: /^postgres(ql)?$/, error: 'must be a postgres:// address' }).optional(),
   BACKUPS_KEPT: z.coerce.number().int().nonnegative().default(7),
   LOG_LEVEL: z.enum(['silent', 'error', 'warn', 'info', 'debug']).default('info'),
@@ -33,16 +33,19 @@ const settingsSchema = z.object({
     .regex(/^[\w-]+$/, 'must be only letters, digits, - and _')
     .optional(),
   CREST_MIRROR: path.optional(),
-  CREST_DIR: path.prefault(join(BUILD_DIR, 'crests')),
+  CREST_DIR: path.optional(),
   BASEMAP_FILE: path.default(BASEMAP_FILE),
   STREET_TILES: path.optional(),
 });
 
-export type Settings = z.infer<typeof settingsSchema>;
+export const SETTING_NAMES = Object.keys(settingsSchema.shape);
+
+export type Settings = z.infer<typeof settingsSchema> & { CREST_DIR: string };
 
 export function readSettings(env: NodeJS.ProcessEnv): Settings {
   const given = Object.fromEntries(Object.entries(env).filter(([, value]) => value !== ''));
   const result = settingsSchema.superRefine(requireAppleKey).safeParse(given);
-  if (result.success) return result.data;
+  if (result.success)
+    return { ...result.data, CREST_DIR: result.data.CREST_DIR ?? defaultCrestDir(result.data.DATA_DIR) };
   throw new Fault(result.error.issues.map(({ path, message }) => `${path.join('.')}: ${message}`).join('\n'));
 }

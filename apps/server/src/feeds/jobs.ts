@@ -1,3 +1,4 @@
+import { CLI_NAME } from '../cli/self';
 import type { Job } from '../jobs/job';
 import type { Services } from '../services';
 import type { FeedContext } from './attempt';
@@ -22,7 +23,7 @@ export function feedJobs(services: Services): Job[] {
         onOutcome({ source, succeeded, summary, details }) {
           if (!succeeded) log.warn({ source }, `A feed failed: ${summary}`);
           else if (details.length === 0) log.debug({ source }, `Pulled a feed: ${summary}`);
-          else log.info({ source }, `Pulled a feed: ${summary}. "admin status" lists what it left out`);
+          else log.info({ source }, `Pulled a feed: ${summary}. "${CLI_NAME} status" lists what it left out`);
         },
       }),
   });

@@ -1,3 +1,4 @@
+import { CLI_NAME } from '../cli/self';
 import { Fault } from '../fault';
 import type { FeedContext } from './attempt';
 import { isOnStandby, pullFile } from './files';
@@ -11,7 +12,8 @@ export async function refreshFeeds(context: FeedContext, wanted: string[]): Prom
   const list = readSourceList(context.settings);
   const answersTo = ({ name, competitions }: Source, word: string): boolean => [name, ...competitions].includes(word);
   const unknown = wanted.find((word) => !list.all.some((source) => answersTo(source, word)));
-  if (unknown !== undefined) throw new Fault(`No source is called ${unknown} or covers it; "admin status" lists them`);
+  if (unknown !== undefined)
+    throw new Fault(`No source is called ${unknown} or covers it; "${CLI_NAME} status" lists them`);
   if (list.all.length === 0) throw new Fault(`${context.settings.FEEDS_FILE} lists no source that is on`);
   const isWanted = (source: Source): boolean => wanted.length === 0 || wanted.some((word) => answersTo(source, word));
 

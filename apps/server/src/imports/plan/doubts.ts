@@ -1,4 +1,5 @@
 import { MINUTE_MS } from '@groundstamp/core';
+import { CLI_NAME } from '../../cli/self';
 import type { Batch } from '../records';
 import { describeWhen } from './describe-fixture';
 import type { HeldFixture } from './held-fixture';
@@ -60,7 +61,7 @@ export function warnOfFurtherMeeting(
   );
   if (!other) return;
   const advice =
-    other.row.status === 'FT' ? 'a play-off needs the stage PLAYOFF' : 'to move that one, use "admin match move"';
+    other.row.status === 'FT' ? 'a play-off needs the stage PLAYOFF' : `to move that one, use "${CLI_NAME} match move"`;
   const message = `took ${claim.home.name} v ${claim.away.name} for a further meeting beside ${describeWhen(other.row)}; ${advice}`;
   plan.warn(batch, { where: claim.where, message });
 }
@@ -76,6 +77,6 @@ export function refuseWrongZone(plan: Plan, batch: Batch, shifts: number[]): voi
 /** A match to come that is down as played has no window, so the maintainer must hear that the listing was set aside. */
 export function warnIfPlayed(plan: Plan, batch: Batch, claim: Claim, { row }: HeldFixture, today: string): void {
   if (row.status !== 'FT' || claim.status === 'FT' || claim.date === row.date || claim.date < today) return;
-  const message = `${claim.home.name} v ${claim.away.name} was played on ${describeWhen(row)}; if not, use "admin match reinstate"`;
+  const message = `${claim.home.name} v ${claim.away.name} was played on ${describeWhen(row)}; if not, use "${CLI_NAME} match reinstate"`;
   plan.warn(batch, { where: claim.where, message });
 }
