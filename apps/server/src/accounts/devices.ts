@@ -1,45 +1,61 @@
-import type { Database } from '../db/schema';
+import { isDeepStrictEqual } from 'node:util';
+import { insertRows, isAmong } from '../db/row-sets';
+import type { Database, Tables } from '../db/schema';
 import { lockHoppers } from '../stamps/hoppers';
+import { sure } from '../sure';
 import { refreshTerrace } from '../terrace/refresh-terrace';
-import { createUser, removeUser } from './users';
+import { createUsers, removeUser } from './users';
 
-async function userIdOfDevice(db: Database, deviceId: string): Promise<string | undefined> {
-  const device = await db.selectFrom('devices').select('userId').where('id', '=', deviceId).executeTakeFirst();
-  return device?.userId;
+type Device = Tables['devices'];
+
+/** User ids by device id. */
+type Owners = Map<string, string>;
+
+async function ownersOf(db: Database, deviceIds: string[]): Promise<Owners> {
+  const devices = await db
+    .selectFrom('devices')
+    .selectAll()
+    .where(isAmong(db, 'id', deviceIds))
+    .execute();
+  return new Map(devices.map(({ id, userId }) => [id, userId]));
 }
 
-/** The device's user, locked along with `others` so that no merge or deletion can move the device meanwhile. */
-export async function lockDeviceUser(
-  trx: Database,
-  deviceId: string,
-  others: string[] = [],
-): Promise<string | undefined> {
-  const userId = await userIdOfDevice(trx, deviceId);
-  await lockHoppers(trx, userId ? [userId, ...others] : others);
-  return (await userIdOfDevice(trx, deviceId)) === userId ? userId : lockDeviceUser(trx, deviceId, others);
+/** The known devices' users, locked along with `others` so that no merge or deletion can move a device meanwhile. */
+export async function lockOwners(trx: Database, deviceIds: string[], others: string[] = []): Promise<Owners> {
+  const owners = await ownersOf(trx, deviceIds);
+  const userIds = [...owners.values(), ...others];
+  if (userIds.length === 0) return owners;
+  await lockHoppers(trx, userIds);
+  return isDeepStrictEqual(await ownersOf(trx, deviceIds), owners) ? owners : lockOwners(trx, deviceIds, others);
 }
 
-/** False if the same secret arrived twice at once, and the other request won. */
-export async function addDevice(trx: Database, deviceId: string, userId: string): Promise<boolean> {
-  const added = await trx
-    .insertInto('devices')
-    .values({ id: deviceId, userId })
+/** Leaves out of its answer a device whose secret arrived twice at once, where the other request won. */
+export function addDevices(trx: Database, devices: Device[]): Promise<Device[]> {
+  return insertRows(trx, 'devices', devices)
     .onConflict((conflict) => conflict.doNothing())
-    .returning('id')
-    .executeTakeFirst();
-  return added !== undefined;
+    .returningAll()
+    .execute();
 }
 
-/** The device's user, made now if the device is new. */
-export async function enrolDevice(trx: Database, deviceId: string, now: number): Promise<string> {
-  const known = await lockDeviceUser(trx, deviceId);
-  if (known) return known;
+/** Each device's user, in the same order, made now for a device that is new. */
+export async function enrolDevices(trx: Database, deviceIds: string[], now: number): Promise<string[]> {
+  const owners: Owners = new Map();
+  const newcomers: string[] = [];
+  // In one order, so that two servers never wait for each other.
+  const unowned = (): string[] => [...new Set(deviceIds)].filter((id) => !owners.has(id)).sort();
 
-  const userId = await createUser(trx, now);
-  if (!(await addDevice(trx, deviceId, userId))) {
-    await removeUser(trx, userId);
-    return enrolDevice(trx, deviceId, now);
+  while (unowned().length > 0) {
+    for (const [id, userId] of await lockOwners(trx, unowned())) owners.set(id, userId);
+    const strangers = unowned();
+    if (strangers.length === 0) break;
+    const userIds = await createUsers(trx, strangers.length, now);
+    const devices = strangers.map((id, index) => ({ id, userId: sure(userIds[index]) }));
+    for (const { id, userId } of await addDevices(trx, devices)) owners.set(id, userId);
+    for (const { id, userId } of devices) {
+      if (owners.has(id)) newcomers.push(userId);
+      else await removeUser(trx, userId);
+    }
   }
-  await refreshTerrace(trx, [userId]);
-  return userId;
+  if (newcomers.length > 0) await refreshTerrace(trx, newcomers);
+  return deviceIds.map((id) => sure(owners.get(id)));
 }

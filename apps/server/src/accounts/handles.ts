@@ -11,10 +11,8 @@ export const handleColumns = (handle: string): Pick<UserRow, 'handle' | 'handleK
 
 export const isGeneratedHandle = (handle: string): boolean => /^Hopper-\d{4,}$/.test(handle);
 
-/** Offers `claim` handles like Hopper-4821, a digit longer after each clash, until it takes one. */
-export async function claimGeneratedHandle(claim: (handle: string) => Promise<boolean>): Promise<string> {
-  for (let digits = FEWEST_DIGITS; ; digits = Math.min(digits + 1, MOST_DIGITS)) {
-    const handle = `Hopper-${randomInt(10 ** (digits - 1), 10 ** digits)}`;
-    if (await claim(handle)) return handle;
-  }
+/** Like Hopper-4821, and a digit longer for each clash so far. */
+export function generatedHandle(clashes: number): string {
+  const digits = Math.min(FEWEST_DIGITS + clashes, MOST_DIGITS);
+  return `Hopper-${randomInt(10 ** (digits - 1), 10 ** digits)}`;
 }

@@ -2,7 +2,7 @@ import type { Database } from '../db/schema';
 import { HttpError, unauthorised } from '../http/errors';
 import { moveStamps } from '../stamps/move-stamps';
 import { refreshTerrace } from '../terrace/refresh-terrace';
-import { addDevice, lockDeviceUser } from './devices';
+import { addDevices, lockOwners } from './devices';
 import { handleColumns, isGeneratedHandle } from './handles';
 import type { Caller } from './sessions';
 import type { UserRow } from './tables';
@@ -41,7 +41,7 @@ async function absorbUser(trx: Database, fromId: string, toId: string): Promise<
 
 /** Makes the device one of the caller's, with the stamps of whoever it belonged to. A repeat changes nothing. */
 export async function mergeDevice(trx: Database, caller: Caller, deviceId: string): Promise<void> {
-  const fromId = await lockDeviceUser(trx, deviceId, [caller.userId]);
+  const fromId = (await lockOwners(trx, [deviceId], [caller.userId])).get(deviceId);
   const session = await trx
     .selectFrom('sessions')
     .select('deviceId')
@@ -49,7 +49,8 @@ export async function mergeDevice(trx: Database, caller: Caller, deviceId: strin
     .where('userId', '=', caller.userId)
     .executeTakeFirstOrThrow(unauthorised);
 
-  if (!fromId && !(await addDevice(trx, deviceId, caller.userId))) return mergeDevice(trx, caller, deviceId);
+  if (!fromId && (await addDevices(trx, [{ id: deviceId, userId: caller.userId }])).length === 0)
+    return mergeDevice(trx, caller, deviceId);
   if (fromId && fromId !== caller.userId) await absorbUser(trx, fromId, caller.userId);
   // Signing out on this device now ends the sign-in's session too.
   if (!session.deviceId)

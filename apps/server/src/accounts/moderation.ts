@@ -2,7 +2,7 @@ import { toFlag, type Database } from '../db/schema';
 import { isUniqueViolation } from '../db/unique-violation';
 import { Fault } from '../fault';
 import { refreshTerrace } from '../terrace/refresh-terrace';
-import { claimGeneratedHandle, handleColumns } from './handles';
+import { generatedHandle, handleColumns } from './handles';
 import type { UserRow } from './tables';
 
 async function amendUser(db: Database, handle: string, columns: Partial<UserRow>): Promise<void> {
@@ -18,16 +18,16 @@ async function amendUser(db: Database, handle: string, columns: Partial<UserRow>
 }
 
 /** Returns the generated handle that replaces it. */
-export function resetHandle(db: Database, handle: string): Promise<string> {
-  return claimGeneratedHandle(async (fresh) => {
+export async function resetHandle(db: Database, handle: string): Promise<string> {
+  for (let clashes = 0; ; clashes++) {
+    const fresh = generatedHandle(clashes);
     try {
       await amendUser(db, handle, handleColumns(fresh));
-      return true;
+      return fresh;
     } catch (error) {
-      if (isUniqueViolation(error)) return false;
-      throw error;
+      if (!isUniqueViolation(error)) throw error;
     }
-  });
+  }
 }
 
 export const setHidden = (db: Database, handle: string, isHidden: boolean): Promise<void> =>

@@ -14,21 +14,23 @@ import {
   updateMe,
   type UserSession,
 } from '@groundstamp/core';
+import { inGroups } from '../db/in-groups';
 import type { Database } from '../db/schema';
 import { HttpError, notFound } from '../http/errors';
 import type { Router } from '../http/router';
 import type { Services } from '../services';
-import { enrolDevice } from './devices';
+import { sure } from '../sure';
+import { enrolDevices } from './devices';
 import { hashSecret } from './hash-secret';
 import { deleteAccount, endSession, revokeApple } from './leave';
 import { mergeDevice } from './merge';
 import { changeProfile } from './profile';
 import { issueRecoveryCode, userIdOfRecoveryCode } from './recovery-codes';
-import type { Sessions } from './sessions';
+import type { Holder, Sessions } from './sessions';
 import { linkIdentity } from './sign-in/link-identity';
 import { proveIdentity } from './sign-in/prove-identity';
 import { openProviders } from './sign-in/providers';
-import { holdUser, readUser } from './users';
+import { holdUser, readUser, readUsers } from './users';
 
 export function accountRoutes(router: Router, services: Services, sessions: Sessions): void {
   const { db, clock } = services;
@@ -37,10 +39,24 @@ export function accountRoutes(router: Router, services: Services, sessions: Sess
 
   const inTransaction = <T>(work: (trx: Database) => Promise<T>): Promise<T> => db.transaction().execute(work);
 
-  async function sessionFor(trx: Database, userId: string, deviceId?: string): Promise<UserSession> {
-    const user = await readUser(trx, userId);
-    return { token: await sessions.start(trx, userId, deviceId), user };
+  async function sessionsFor(trx: Database, holders: Holder[]): Promise<UserSession[]> {
+    const userIds = holders.map(({ userId }) => userId);
+    const users = await readUsers(trx, userIds);
+    const tokens = await sessions.start(trx, holders);
+    return users.map((user, index) => ({ token: sure(tokens[index]), user }));
   }
+
+  const sessionFor = async (trx: Database, userId: string, deviceId?: string): Promise<UserSession> =>
+    sure((await sessionsFor(trx, [{ userId, deviceId }]))[0]);
+
+  // A crowd installs the app together, so its sign-ups share commits as its stamps do.
+  const signInDevice = inGroups((deviceIds: string[]) =>
+    inTransaction(async (trx) => {
+      const userIds = await enrolDevices(trx, deviceIds, clock());
+      const holders = userIds.map((userId, index) => ({ userId, deviceId: deviceIds[index] }));
+      return sessionsFor(trx, holders);
+    }),
+  );
 
   /** The caller learns only that it failed; the operator's log says why. */
   const signInFailure =
@@ -50,10 +66,7 @@ export function accountRoutes(router: Router, services: Services, sessions: Sess
       throw new HttpError(status, 'SIGN_IN_FAILED', SIGN_IN_FAILED_MESSAGE);
     };
 
-  router.handle(signInAnonymously, ({ body }) => {
-    const deviceId = hashSecret(body.anonDeviceId);
-    return inTransaction(async (trx) => sessionFor(trx, await enrolDevice(trx, deviceId, clock()), deviceId));
-  });
+  router.handle(signInAnonymously, ({ body }) => signInDevice(hashSecret(body.anonDeviceId)));
 
   router.handle(getMe, async ({ caller }) => ({ user: await readUser(db, caller.userId) }));
 

@@ -1,10 +1,12 @@
 import { randomUUID } from 'node:crypto';
+import { groupBy } from '@groundstamp/core';
 import { createSigner, createVerifier } from 'fast-jwt';
 import { Result } from 'neverthrow';
 import { inGroups } from '../db/in-groups';
-import { isAmong } from '../db/row-sets';
+import { insertRows, isAmong } from '../db/row-sets';
 import type { Database } from '../db/schema';
 import { storedSecret } from '../db/stored-secret';
+import type { SessionRow } from './tables';
 
 /** A phone whose session is dropped gets another with its device secret. */
 export const MAX_SESSIONS_PER_USER = 20;
@@ -14,31 +16,48 @@ export interface Caller {
   sessionId: string;
 }
 
+/** Who a session is for, and on which device if that is known. */
+export interface Holder {
+  userId: string;
+  deviceId?: string;
+}
+
 export interface Sessions {
-  /** A token for the user. A device that asks again gets the session it already has. */
-  start(db: Database, userId: string, deviceId?: string): Promise<string>;
+  /** A token for each holder, in order. A device that asks again gets the session it already has. */
+  start(db: Database, holders: Holder[]): Promise<string[]>;
   /** Null for a token that is forged or revoked. */
   callerOf(token: string): Promise<Caller | null>;
 }
 
-async function sessionIdFor(db: Database, userId: string, deviceId: string | null): Promise<string> {
-  const open = await db
+async function sessionIdsFor(db: Database, holders: Holder[]): Promise<string[]> {
+  const userIds = holders.map(({ userId }) => userId);
+  const stored = await db
     .selectFrom('sessions')
     .selectAll()
-    .where('userId', '=', userId)
+    .where(isAmong(db, 'userId', userIds))
     .orderBy('serial', 'desc')
     .execute();
-  const existing = deviceId && open.find((session) => session.deviceId === deviceId);
-  if (existing) return existing.id;
+  const newestFirst = groupBy(stored, ({ userId }) => userId);
+  const added: SessionRow[] = [];
 
-  const oldest = open.slice(MAX_SESSIONS_PER_USER - 1).map((session) => session.id);
-  if (oldest.length > 0) await db.deleteFrom('sessions').where('id', 'in', oldest).execute();
-  const id = randomUUID();
-  await db
-    .insertInto('sessions')
-    .values({ id, userId, deviceId, serial: (open[0]?.serial ?? 0) + 1 })
-    .execute();
-  return id;
+  const ids = holders.map(({ userId, deviceId = null }) => {
+    const open = newestFirst.get(userId) ?? [];
+    const existing = deviceId && open.find((session) => session.deviceId === deviceId);
+    if (existing) return existing.id;
+    const session = { id: randomUUID(), userId, deviceId, serial: (open[0]?.serial ?? 0) + 1 };
+    newestFirst.set(userId, [session, ...open]);
+    added.push(session);
+    return session.id;
+  });
+
+  if (added.length > 0) await insertRows(db, 'sessions', added).execute();
+  const oldest = [...newestFirst.values()].flatMap((open) => open.slice(MAX_SESSIONS_PER_USER).map(({ id }) => id));
+  if (oldest.length > 0)
+    await db
+      .deleteFrom('sessions')
+      .where(isAmong(db, 'id', oldest))
+      .execute();
+  return ids;
 }
 
 async function callersOf(db: Database, sessionIds: string[]): Promise<(Caller | null)[]> {
@@ -60,7 +79,7 @@ export async function openSessions(db: Database): Promise<Sessions> {
   );
   const lookUp = inGroups((sessionIds: string[]) => callersOf(db, sessionIds));
   return {
-    start: async (trx, userId, deviceId) => sign({ jti: await sessionIdFor(trx, userId, deviceId ?? null) }),
+    start: async (trx, holders) => (await sessionIdsFor(trx, holders)).map((jti) => sign({ jti })),
     callerOf: async (token) =>
       verify(token).match(
         ({ jti }) => lookUp(jti),

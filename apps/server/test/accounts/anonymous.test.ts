@@ -1,5 +1,6 @@
 import { expect, test } from 'vitest';
-import { claimGeneratedHandle } from '../../src/accounts/handles';
+import { generatedHandle } from '../../src/accounts/handles';
+import { expectBoardsToMatchStamps } from '../support/boards';
 import { startServer } from '../support/server';
 import { newDeviceSecret, signUp } from '../support/users';
 
@@ -42,8 +43,29 @@ test("no token, a broken token and another server's token are refused", async ()
   }
 });
 
-test('generated handles grow when the short ones are taken, and stay within 20 characters', async () => {
-  expect(await claimGeneratedHandle(async (handle) => handle.length > 12)).toMatch(/^Hopper-\d{6}$/);
-  let clashes = 50;
-  expect(await claimGeneratedHandle(async () => clashes-- === 0)).toHaveLength(20);
+test('generated handles grow when the short ones are taken, and stay within 20 characters', () => {
+  expect(generatedHandle(2)).toMatch(/^Hopper-\d{6}$/);
+  expect(generatedHandle(50)).toHaveLength(20);
+});
+
+test('new and returning phones arrive together at two servers, and each gets its own user', async () => {
+  const first = await startServer();
+  const second = await startServer({ env: first.env, seed: false });
+  const returning = await Promise.all(Array.from({ length: 50 }, () => signUp(first)));
+  const secrets = [
+    ...returning.map(({ anonDeviceId }) => anonDeviceId),
+    ...Array.from({ length: 350 }, newDeviceSecret),
+  ];
+
+  const [here, there] = await Promise.all([
+    Promise.all(secrets.map((secret) => signUp(first, secret))),
+    Promise.all(secrets.toReversed().map((secret) => signUp(second, secret))),
+  ]);
+  expect(there.toReversed()).toEqual(here);
+  expect(here.slice(0, returning.length)).toEqual(returning);
+  expect(new Set(here.map(({ user }) => user.handle)).size).toBe(secrets.length);
+  expect(await first.db.selectFrom('users').select('id').execute()).toHaveLength(secrets.length);
+  for (const phone of here.slice(-20))
+    expect((await first.call('GET', '/users/me', phone)).body.user).toEqual(phone.user);
+  await expectBoardsToMatchStamps(first, here[0]!);
 });

@@ -21,9 +21,7 @@ test(
     // Sets up and checks between rushes. It is closed during each, so that SQLite has to recover its log after the kill.
     let checker = await startServer({ now: Date.now() });
     const { env } = checker;
-    // One at a time: on a busy machine, all at once can outwait PostgreSQL's pool and be told to retry.
-    const fans: Awaited<ReturnType<typeof signUp>>[] = [];
-    while (fans.length < FANS) fans.push(await signUp(checker));
+    const fans = await Promise.all(Array.from({ length: FANS }, () => signUp(checker)));
     const acknowledged = new Map<string, string>();
     let interrupted = 0;
 

@@ -1,8 +1,9 @@
 import type { Database } from '../../db/schema';
+import { sure } from '../../sure';
 import { refreshTerrace } from '../../terrace/refresh-terrace';
-import { enrolDevice } from '../devices';
+import { enrolDevices } from '../devices';
 import { alreadySignedIn } from '../merge';
-import { createUser, holdUser, removeUser } from '../users';
+import { createUsers, holdUser, removeUser } from '../users';
 import type { Identity } from './prove-identity';
 
 async function userIdOfIdentity(db: Database, { provider, subject }: Identity): Promise<string | undefined> {
@@ -31,7 +32,8 @@ export async function linkIdentity(
     return known;
   }
 
-  const userId = await (deviceId ? enrolDevice(trx, deviceId, now) : createUser(trx, now));
+  const userIds = await (deviceId ? enrolDevices(trx, [deviceId], now) : createUsers(trx, 1, now));
+  const userId = sure(userIds[0]);
   const linked = await trx
     .insertInto('identities')
     .values({ userId, ...identity })
