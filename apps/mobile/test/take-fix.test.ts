@@ -1,7 +1,8 @@
 import * as Location from 'expo-location';
-import { Platform } from 'react-native';
+import { Linking, Platform } from 'react-native';
 import { explainFailure } from '@/features/book-in/explain-failure';
 import { takeFix } from '@/features/book-in/take-fix';
+import { locator } from '@/platform/location';
 
 jest.mock('expo-location', () => ({
   ...jest.requireActual('expo-location'),
@@ -48,12 +49,15 @@ test.each([
   expect(explainFailure(result._unsafeUnwrapErr(), 0)).toMatchObject({ title, needsSettings: true });
 });
 
-test('passes over a rough fix and an old one, then stops the GPS', async () => {
+test('passes over a rough fix, an old one and one of unknown accuracy, then stops the GPS', async () => {
   const { result, remove } = await takeFixWith({
-    fixes: [fix(101), fix(5, { timestamp: Date.now() - 60_000 }), fix(100)],
+    fixes: [fix(101), fix(5, { timestamp: Date.now() - 60_000 }), fix(Platform.OS === 'ios' ? -1 : 0), fix(100)],
   });
   expect(result._unsafeUnwrap()).toMatchObject({ lat: 53, lng: -2, accuracyM: 100 });
   expect(remove).toHaveBeenCalledTimes(1);
+  expect(jest.mocked(Location.watchPositionAsync).mock.lastCall![0]).toMatchObject({
+    mayShowUserSettingsDialog: false,
+  });
 });
 
 test('only a release build refuses a mocked fix', async () => {
@@ -61,4 +65,13 @@ test('only a release build refuses a mocked fix', async () => {
   expect((await takeFixWith(phone)).result.isOk()).toBe(true);
   jest.replaceProperty(globalThis as any, '__DEV__', false);
   expect((await takeFixWith(phone)).result._unsafeUnwrapErr()).toEqual({ error: 'MOCKED' });
+});
+
+test.each([true, false])('settings open on the page that can put things right (location on: %s)', async (on) => {
+  const opened: string[] = [];
+  jest.spyOn(Linking, 'openSettings').mockImplementation(async () => void opened.push('app'));
+  jest.spyOn(Linking, 'sendIntent').mockImplementation(async (action) => void opened.push(action));
+  jest.mocked(Location.hasServicesEnabledAsync).mockResolvedValue(on);
+  await locator.openSettings!();
+  expect(opened).toEqual([Platform.OS === 'android' && !on ? 'android.settings.LOCATION_SOURCE_SETTINGS' : 'app']);
 });

@@ -1,6 +1,6 @@
 import type { Point } from '@groundstamp/core';
 import * as Location from 'expo-location';
-import { Linking } from 'react-native';
+import { Linking, Platform } from 'react-native';
 
 /** `OFF` is the phone's own location switch; the rest are this app's permission. */
 export type LocationAccess = 'PRECISE' | 'APPROXIMATE' | 'UNASKED' | 'DENIED' | 'OFF';
@@ -22,17 +22,12 @@ export interface Locator {
   openSettings?: () => Promise<void>;
 }
 
-/** What a fix with no stated accuracy is taken to have: far too rough to stamp with. */
+/** Far too rough to stamp with. Android states an unknown accuracy as zero, and iOS as a negative number. */
 const UNKNOWN_ACCURACY_M = 10_000;
 
 const EFFORTS = {
   best: { accuracy: Location.Accuracy.Highest, timeInterval: 1000, distanceInterval: 0 },
-  light: {
-    accuracy: Location.Accuracy.Balanced,
-    timeInterval: 10_000,
-    distanceInterval: 25,
-    mayShowUserSettingsDialog: false,
-  },
+  light: { accuracy: Location.Accuracy.Balanced, timeInterval: 10_000, distanceInterval: 25 },
 } satisfies Record<string, Location.LocationOptions>;
 
 async function accessOf({ status, ios, android }: Location.LocationPermissionResponse): Promise<LocationAccess> {
@@ -48,12 +43,13 @@ export const locator: Locator = {
   ask: () => Location.requestForegroundPermissionsAsync().then(accessOf),
   watch(effort, onFix) {
     const subscription = Location.watchPositionAsync(
-      EFFORTS[effort],
+      // Android would ask for Google's network location, and after a no would not even start the GPS.
+      { ...EFFORTS[effort], mayShowUserSettingsDialog: false },
       ({ coords, timestamp, mocked = false }) =>
         onFix({
           lat: coords.latitude,
           lng: coords.longitude,
-          accuracyM: coords.accuracy ?? UNKNOWN_ACCURACY_M,
+          accuracyM: coords.accuracy && coords.accuracy > 0 ? coords.accuracy : UNKNOWN_ACCURACY_M,
           takenAt: timestamp,
           mocked,
         }),
@@ -61,5 +57,9 @@ export const locator: Locator = {
     ).catch(() => null);
     return () => void subscription.then((started) => started?.remove());
   },
-  openSettings: () => Linking.openSettings(),
+  async openSettings() {
+    // Android keeps the phone's own switch on another page than the app's permissions.
+    const isOff = Platform.OS === 'android' && !(await Location.hasServicesEnabledAsync());
+    await (isOff ? Linking.sendIntent('android.settings.LOCATION_SOURCE_SETTINGS') : Linking.openSettings());
+  },
 };

@@ -61,7 +61,7 @@ export function NearMeButton({ grounds }: { grounds: readonly Ground[] }): React
       {setback && (
         <Sheet title="Near me" onClose={find.reset}>
           <Message icon={LocateOffIcon} {...SETBACKS[setback]}>
-            {setback === 'DENIED' && locator.openSettings && (
+            {setback !== 'NO_FIX' && locator.openSettings && (
               <Button
                 icon={SettingsIcon}
                 label="Open settings"
