@@ -30,8 +30,9 @@ function withServerAddress({ glyphs, sources, ...style }: MapStyle): StyleSpecif
 /** A map says when a tile fails, but not when the next would succeed, and the web's is silent about glyphs. */
 async function checkTiles(): Promise<true> {
   const paths = ['/tiles/0/0/0', `/tiles/glyphs/${encodeURIComponent(MAP_FONTS.figures)}/0-255`];
+  // A phone's fetch ignores the `cache` option, so only a new address is sure to reach the server.
   const replies = await Promise.all(
-    paths.map((path) => fetch(SERVER_URL + path, { method: 'HEAD', cache: 'no-store' })),
+    paths.map((path) => fetch(`${SERVER_URL}${path}?at=${Date.now()}`, { method: 'HEAD' })),
   );
   if (!replies.every(({ ok }) => ok)) throw new Error('Map tiles unavailable');
   useTileFailed.setState(false);
