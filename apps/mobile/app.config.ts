@@ -1,15 +1,29 @@
-import type { ExpoConfig } from 'expo/config';
+import { existsSync, readFileSync } from 'node:fs';
+import { join } from 'node:path';
+import type { ConfigContext, ExpoConfig } from 'expo/config';
 
 const {
   APP_ID = 'app.groundstamp',
   APP_RELEASE,
+  EAS_BUILD_PROJECT_ID,
   EXPO_PUBLIC_GOOGLE_IOS_CLIENT_ID,
   EXPO_PUBLIC_SERVER_URL,
   WEB_BASE_URL,
 } = process.env;
 
-if (APP_RELEASE && !EXPO_PUBLIC_SERVER_URL?.startsWith('https://')) {
-  throw new Error('A release build needs EXPO_PUBLIC_SERVER_URL set to an https:// address');
+/** Expo reads this file again as it bundles. Until the generated files exist, nothing can be bundled at all. */
+function checkRelease(projectRoot: string): void {
+  if (!EXPO_PUBLIC_SERVER_URL?.startsWith('https://'))
+    throw new Error('A release build needs EXPO_PUBLIC_SERVER_URL set to an https:// address');
+
+  const [catalogue, crests] = ['catalogue.json', 'crests/index.js']
+    .map((name) => join(projectRoot, 'src/generated', name))
+    .map((file) => existsSync(file) && readFileSync(file, 'utf8'));
+  if (!catalogue || !crests) return;
+  const { clubs } = JSON.parse(catalogue) as { clubs: { id: string }[] };
+  const missing = clubs.filter(({ id }) => !crests.includes(`"${id}":`));
+  if (missing.length > 0)
+    throw new Error(`A release build needs every crest, and lacks ${missing.length}. Run "npm run build:phone".`);
 }
 
 // The same as `sign` and `signal` in src/ui/tokens.ts, which Expo's config loader cannot import.
@@ -18,6 +32,9 @@ const SIGNAL = '#FFD21F';
 
 const LOCATION_TEXT =
   'Your location confirms that you are at the ground when you book in, and shows the grounds and matches near you. It is used only while the app is open.';
+
+/** The App Store refuses an upload whose libraries could ask for something that has no text, even if they never do. */
+const neverAsked = (what: string): string => `Groundstamp does not use your ${what}, and never asks for access.`;
 
 /** Libraries and Expo's template ask for these; the app uses none of them. */
 const UNUSED_ANDROID_PERMISSIONS = [
@@ -93,6 +110,8 @@ const config: ExpoConfig = {
   web: { output: 'single', lang: 'en-GB', themeColor: SIGN },
   // Only the web export sets it: on a phone it would also be put before every asset's path.
   experiments: { baseUrl: WEB_BASE_URL },
+  // EAS sets this on its own machines, and cannot write it into a config that is code.
+  extra: { eas: { projectId: EAS_BUILD_PROJECT_ID } },
   plugins: [
     'expo-router',
     'expo-apple-authentication',
@@ -105,7 +124,7 @@ const config: ExpoConfig = {
         locationWhenInUsePermission: LOCATION_TEXT,
         locationAlwaysPermission: false,
         locationAlwaysAndWhenInUsePermission: false,
-        motionUsagePermission: false,
+        motionUsagePermission: neverAsked('motion data'),
       },
     ],
     [
@@ -113,12 +132,13 @@ const config: ExpoConfig = {
       {
         // Only iOS 16 asks. Later versions, and Android, open the calendar's own dialog with no permission.
         calendarPermission: 'Your calendar is used only to add a match that you choose.',
-        writeOnlyAccess: true,
-        writeOnlyCalendarPermission: false,
-        remindersPermission: false,
+        remindersPermission: neverAsked('reminders'),
       },
     ],
   ],
 };
 
-export default config;
+export default function appConfig({ projectRoot }: ConfigContext): ExpoConfig {
+  if (APP_RELEASE) checkRelease(projectRoot);
+  return config;
+}
