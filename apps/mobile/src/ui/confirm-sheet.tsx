@@ -17,16 +17,32 @@ interface Props {
   onClose: () => void;
 }
 
-/** Asks before something that cannot be undone. */
-export function ConfirmSheet({ title, body, confirmLabel, busy, error, onConfirm, onClose }: Props): ReactElement {
+/** The question alone, for a sheet that stays open to show the outcome. */
+export function Confirmation({
+  body,
+  confirmLabel,
+  busy,
+  error,
+  onConfirm,
+  onClose,
+}: Omit<Props, 'title'>): ReactElement {
   return (
-    <Sheet title={title} onClose={onClose}>
+    <>
       {error ? <Notice error>{error}</Notice> : null}
       <View style={styles.content}>
         <Text>{body}</Text>
         <Button kind="danger" label={confirmLabel} busy={busy} onPress={onConfirm} />
         <Button kind="plain" label="Cancel" onPress={onClose} />
       </View>
+    </>
+  );
+}
+
+/** Asks before something that cannot be undone. */
+export function ConfirmSheet({ title, ...question }: Props): ReactElement {
+  return (
+    <Sheet title={title} onClose={question.onClose}>
+      <Confirmation {...question} />
     </Sheet>
   );
 }

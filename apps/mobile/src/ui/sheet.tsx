@@ -1,5 +1,5 @@
 import type { ReactElement, ReactNode } from 'react';
-import { KeyboardAvoidingView, Modal, Pressable, ScrollView, StyleSheet, View } from 'react-native';
+import { KeyboardAvoidingView, Modal, Platform, Pressable, ScrollView, StyleSheet, View } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import { IconButton } from './icon-button';
 import { XIcon } from './icons';
@@ -12,6 +12,9 @@ interface Props {
   onClose: () => void;
   children: ReactNode;
 }
+
+/** How long a sheet must outlast one opened from inside it. If both leave at once, iOS keeps the outer one up for good. */
+export const INNER_SHEET_LEAVES_MS = Platform.OS === 'ios' ? 600 : 0;
 
 /** A panel over the foot of the screen, open for as long as it is mounted. Its content scrolls. */
 export function Sheet({ title, onClose, children }: Props): ReactElement {

@@ -1,13 +1,13 @@
 import type { Passport, PassportEntry, StampKind } from '@groundstamp/core';
 import { FlashList, type FlashListProps } from '@shopify/flash-list';
 import { router } from 'expo-router';
-import { useMemo, useState, type ReactElement } from 'react';
+import { useEffect, useMemo, useState, type ReactElement } from 'react';
 import { useWindowDimensions, View } from 'react-native';
 import { useFontScale } from '@/platform/font-scale';
 import { Button } from '@/ui/button';
 import { GhostIcon, StampIcon } from '@/ui/icons';
 import { Message } from '@/ui/message';
-import { Sheet } from '@/ui/sheet';
+import { INNER_SHEET_LEAVES_MS, Sheet } from '@/ui/sheet';
 import { themedStyles, useColours } from '@/ui/theme';
 import { MAX_WIDTH, space } from '@/ui/tokens';
 import { useCatalogue } from '../catalogue/queries';
@@ -62,7 +62,12 @@ export function BookView({
   // A club that has moved house gave its crest at more than one ground.
   const grounds = new Map(opened?.stamps.map(({ groundId, groundName }) => [groundId, groundName]));
   const stampsThere = passport.stamps.filter(({ groundId }) => grounds.has(groundId));
-  if (opened && stampsThere.length === 0) setOpened(undefined);
+  const emptied = opened !== undefined && stampsThere.length === 0;
+  useEffect(() => {
+    if (!emptied) return;
+    const timer = setTimeout(() => setOpened(undefined), INNER_SHEET_LEAVES_MS);
+    return () => clearTimeout(timer);
+  }, [emptied]);
 
   const width = Math.min(window.width, MAX_WIDTH);
   const tile = TILES[kind];
