@@ -2,22 +2,11 @@ import { readFileSync } from 'node:fs';
 import { dirname, join } from 'node:path';
 import { validateStyleMin } from '@maplibre/maplibre-gl-style-spec';
 import { act, fireEvent, render, screen } from '@testing-library/react-native';
-import { Platform, TurboModuleRegistry } from 'react-native';
+import { Platform } from 'react-native';
+import { native } from './support/native-map';
 import { CLUSTERING, featuresOf, pinLayers } from '@/features/map/canvas/layers';
+import { MapCanvas } from '@/features/map/canvas/map-canvas';
 import { MARKS } from '@/features/map/canvas/marks';
-
-// The library's own JavaScript runs. Only its native modules, and the tags that address native views, stand in.
-const native = {
-  MLRNCameraModule: { setStop: jest.fn() },
-  MLRNGeoJSONSourceModule: { getClusterLeaves: jest.fn() },
-  MLRNLogModule: { onLog: jest.fn(() => ({ remove() {} })) },
-};
-const { getEnforcing } = TurboModuleRegistry;
-jest
-  .spyOn(TurboModuleRegistry, 'getEnforcing')
-  .mockImplementation((name) => (name.startsWith('MLRN') ? (native[name] ?? {}) : getEnforcing(name)));
-jest.spyOn(jest.requireActual('react-native'), 'findNodeHandle', 'get').mockReturnValue(() => 7);
-const { MapCanvas } = jest.requireActual('@/features/map/canvas/map-canvas');
 
 const PLAIN = { version: 8, sources: {}, layers: [] };
 const SERVED = { ...PLAIN, glyphs: 'https://server.test/tiles/glyphs/{fontstack}/{range}' };

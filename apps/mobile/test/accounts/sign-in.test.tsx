@@ -11,16 +11,6 @@ const { NativeModule: google } = jest.requireMock(
   '../../../../node_modules/@react-native-google-signin/google-signin/lib/module/spec/NativeGoogleSignin',
 );
 
-jest.mock('expo-crypto', () => {
-  const crypto = jest.requireActual('node:crypto');
-  return {
-    ...jest.requireActual('expo-crypto'),
-    getRandomBytes: crypto.randomBytes,
-    digestStringAsync: async (algorithm: string, text: string) =>
-      crypto.createHash(algorithm).update(text).digest('hex'),
-  };
-});
-
 const APPLE: SignInOffer = { provider: 'apple', clientId: 'app.groundstamp', iosClientId: null, worksInBrowser: false };
 const GOOGLE: SignInOffer = { provider: 'google', clientId: 'web-id', iosClientId: 'ios-id', worksInBrowser: false };
 

@@ -20,3 +20,12 @@ jest.mock('react-native-keychain', () => {
     resetGenericPassword: jest.fn(async ({ service }) => items.delete(service)),
   };
 });
+
+jest.mock('expo-crypto', () => {
+  const crypto = jest.requireActual('node:crypto');
+  return {
+    ...jest.requireActual('expo-crypto'),
+    getRandomBytes: crypto.randomBytes,
+    digestStringAsync: async (algorithm, text) => crypto.createHash(algorithm).update(text).digest('hex'),
+  };
+});

@@ -1,0 +1,2 @@
+/** A browser has its own history, and should not fetch the map for a link to something else. */
+export const linkSettings: { anchor?: string } = {};
