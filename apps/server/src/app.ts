@@ -4,6 +4,7 @@ import { accountRoutes } from './accounts/routes';
 import { openSessions } from './accounts/sessions';
 import { catalogueRoutes } from './catalogue/routes';
 import { crestRoutes } from './crests/routes';
+import { inGroups } from './db/in-groups';
 import { createHttp } from './http/create-http';
 import { openRateLimits } from './http/rate-limits';
 import { Router } from './http/router';
@@ -25,8 +26,10 @@ export async function buildApp(services: Services, { demo = false }: AppOptions 
   const app = await createHttp(services);
   const sessions = await openSessions(db);
   const router = new Router(app, sessions, reads, await openRateLimits(app, settings));
+  // However many ask at once, they take one of the database's connections.
+  const checkDatabase = inGroups((callers: null[]) => reads.recheck().then(() => callers));
   router.handle(getHealth, async () => {
-    await reads.recheck();
+    await checkDatabase(null);
     return { ok: true, serverTime: toInstant(clock()), demo };
   });
   accountRoutes(router, services, sessions);

@@ -23,6 +23,7 @@ const settingsSchema = z.object({
     .optional(),
   RATE_LIMIT_PER_USER: perMinute.default(300),
   RATE_LIMIT_PER_ADDRESS: perMinute.default(30_000),
+  RATE_LIMIT_UNCACHED_READS: perMinute.default(3000),
   METRICS_TOKEN: z.string().min(16).optional(),
   OFFLINE: flag,
   ...signInSettings,

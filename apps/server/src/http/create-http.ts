@@ -7,6 +7,7 @@ import { handleError, notFound } from './errors';
 import { loggerOptions } from './logging';
 import { metricsRoutes } from './metrics';
 import { requirePlainInput } from './plain-input';
+import { prepareReply, sendPrepared, type PreparedReply } from './prepared-reply';
 
 const BODY_LIMIT_BYTES = 16 * 1024;
 const REQUEST_TIMEOUT_MS = 30_000;
@@ -45,6 +46,9 @@ export async function createHttp(services: Services): Promise<FastifyInstance> {
     transform: jsonSchemaTransform,
   });
   await metricsRoutes(app, services);
-  app.get('/openapi.json', { schema: { hide: true } }, () => app.swagger());
+  let description: PreparedReply | undefined;
+  app.get('/openapi.json', { schema: { hide: true } }, (request, reply) =>
+    sendPrepared(request, reply, (description ??= prepareReply(JSON.stringify(app.swagger())))),
+  );
   return app;
 }

@@ -15,7 +15,9 @@ export function prepareReply(
   contentType = 'application/json; charset=utf-8',
 ): PreparedReply {
   const plain = Buffer.from(body);
-  return { contentType, etag: `W/"${hash('sha1', plain, 'base64url')}"`, plain, gzipped: gzipSync(plain) };
+  // Copied, because zlib gives even a few bytes as a view that keeps 16 KB alive.
+  const gzipped = Buffer.from(gzipSync(plain));
+  return { contentType, etag: `W/"${hash('sha1', plain, 'base64url')}"`, plain, gzipped };
 }
 
 export function sendPrepared(

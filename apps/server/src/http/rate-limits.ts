@@ -14,8 +14,10 @@ declare module 'fastify' {
 /** Each throws a 429 once its allowance for the minute is spent. */
 export interface RateLimits {
   countUser(request: FastifyRequest, userId: string): Promise<void>;
-  /** For writes that have no user yet. A whole crowd can share one address, so nothing else counts against it. */
+  /** For writes that have no user yet. A whole crowd can share one address, so its allowance is far above a user's. */
   countAddress(request: FastifyRequest): Promise<void>;
+  /** For a public read whose reply has to be worked out. Each address has an allowance for each route. */
+  countUncachedRead(request: FastifyRequest): Promise<void>;
 }
 
 export async function openRateLimits(app: FastifyInstance, settings: Settings): Promise<RateLimits> {
@@ -27,6 +29,7 @@ export async function openRateLimits(app: FastifyInstance, settings: Settings): 
     // Reads are counted apart, so that no amount of browsing can cost a Book In.
     keyGenerator: ({ method, userId }) => (method === 'GET' || method === 'HEAD' ? `read ${userId}` : userId),
   });
+  const perAddressOfRoute = new Map<string | undefined, typeof perUser>();
 
   async function count(limit: typeof perUser, request: FastifyRequest): Promise<void> {
     const result = await limit(request);
@@ -41,5 +44,11 @@ export async function openRateLimits(app: FastifyInstance, settings: Settings): 
       return count(perUser, request);
     },
     countAddress: (request) => count(perAddress, request),
+    countUncachedRead(request) {
+      const { url } = request.routeOptions;
+      const limit = perAddressOfRoute.get(url) ?? app.createRateLimit({ max: settings.RATE_LIMIT_UNCACHED_READS });
+      perAddressOfRoute.set(url, limit);
+      return count(limit, request);
+    },
   };
 }

@@ -12,6 +12,9 @@ import type { ReadCache } from '../db/read-cache';
 import { unauthorised } from './errors';
 import { prepareReply, sendPrepared, type PreparedReply } from './prepared-reply';
 import type { RateLimits } from './rate-limits';
+import { ReplyCache } from './reply-cache';
+
+const CACHE_MEGABYTES = 48;
 
 type Input<E extends Endpoint> = EndpointRequest<E> & (E extends { auth: true } ? { caller: Caller } : unknown);
 type Handler<E extends Endpoint> = (input: Input<E>) => Promise<EndpointReply<E>>;
@@ -33,7 +36,7 @@ export class Router {
     readonly app: FastifyInstance,
     private readonly sessions: Sessions,
     private readonly reads: ReadCache,
-    private readonly limits: RateLimits,
+    readonly limits: RateLimits,
   ) {}
 
   handle<E extends Endpoint>(endpoint: E, handler: Handler<E>): void {
@@ -50,7 +53,10 @@ export class Router {
   cached<E extends Endpoint & { auth?: never }>(endpoint: E, handler: Handler<E>, varyBy?: () => string): void {
     this.#route(endpoint, async (request, reply) => {
       const key = JSON.stringify([endpoint.path, request.params, endpoint.query && request.query, varyBy?.()]);
-      const prepared = await this.reads.remember(key, async () =>
+      const replies = await this.reads.remember('replies', () =>
+        Promise.resolve(new ReplyCache(this.limits, CACHE_MEGABYTES)),
+      );
+      const prepared = await replies.get(request, key, async () =>
         this.#prepare(endpoint, await handler(await this.#inputOf(endpoint, request))),
       );
       return sendPrepared(request, reply, prepared);

@@ -1,8 +1,8 @@
 import { getMapStyle, MAP_FONTS, type MapStyle } from '@groundstamp/core';
 import type { FastifyReply, FastifyRequest } from 'fastify';
-import { LRUCache } from 'lru-cache';
 import { z } from 'zod';
-import { prepareReply, sendPrepared, type PreparedReply } from '../http/prepared-reply';
+import { prepareReply, sendPrepared } from '../http/prepared-reply';
+import { ReplyCache } from '../http/reply-cache';
 import type { Router } from '../http/router';
 import type { Services } from '../services';
 import { glyphsKey, tileKey, type TileAddress } from './basemap-format';
@@ -10,8 +10,7 @@ import { Outline } from './outline';
 import { openStreets } from './streets';
 import { styleOf } from './style/style';
 
-const CACHE_BYTES = 24 * 1024 * 1024;
-const ENTRY_OVERHEAD_BYTES = 1024;
+const CACHE_MEGABYTES = 24;
 
 const TILE_TYPE = 'application/vnd.mapbox-vector-tile';
 
@@ -31,10 +30,7 @@ export async function tileRoutes(router: Router, { settings }: Pick<Services, 's
     await streets?.close();
   });
 
-  const hot = new LRUCache<string, PreparedReply>({
-    maxSize: CACHE_BYTES,
-    sizeCalculation: ({ plain, gzipped }) => plain.length + gzipped.length + ENTRY_OVERHEAD_BYTES,
-  });
+  const hot = new ReplyCache(router.limits, CACHE_MEGABYTES);
 
   /** Open sea, and a script that the typeface lacks, are empty and not missing: a map treats a 404 as a failure. */
   async function send(
@@ -45,8 +41,7 @@ export async function tileRoutes(router: Router, { settings }: Pick<Services, 's
     read: () => Uint8Array | undefined | Promise<Uint8Array | undefined>,
   ): Promise<FastifyReply> {
     const cacheControl = `public, max-age=${'v' in (request.query as object) ? '31536000, immutable' : '86400'}`;
-    const prepared = hot.get(key) ?? prepareReply((await read()) ?? '', contentType);
-    hot.set(key, prepared);
+    const prepared = await hot.get(request, key, async () => prepareReply((await read()) ?? '', contentType));
     if (prepared.plain.length === 0) return reply.code(204).header('cache-control', cacheControl).send();
     return sendPrepared(request, reply, prepared, cacheControl);
   }
