@@ -1,5 +1,4 @@
 import { execFile } from 'node:child_process';
-import { constants, setPriority } from 'node:os';
 import { promisify } from 'node:util';
 import { CLI_ARGS } from '../cli/self';
 import type { Job } from '../jobs/job';
@@ -15,9 +14,7 @@ export function backupJobs({ settings, clock }: Pick<Services, 'settings' | 'clo
       const args = [...CLI_ARGS, 'backup', '--force', datedBackupFile(settings, 'daily', clock())];
       const env = { ...process.env, DATA_DIR: settings.DATA_DIR, DATABASE_URL: '' };
       // In a process of its own, because SQLite would hold up this one's requests until it finished.
-      const backup = promisify(execFile)(process.execPath, args, { env, signal });
-      if (backup.child.pid) setPriority(backup.child.pid, constants.priority.PRIORITY_LOW);
-      await backup;
+      await promisify(execFile)(process.execPath, args, { env, signal });
       await pruneDailyBackups(settings, settings.BACKUPS_KEPT);
       log.info('Backed up the database');
     },

@@ -12,7 +12,7 @@ export async function appliedMigrations(db: Database): Promise<string[]> {
   if (unknown) {
     throw new Fault(
       `This database was written by a newer Groundstamp (it has migration ${unknown.name}). ` +
-        'Upgrade, or restore a backup made by this version.',
+        'Upgrade, or restore a backup made by this version into an empty database.',
     );
   }
   return rows.map(({ name }) => name);
