@@ -30,3 +30,22 @@ test('an outage fails the group at once, without a wait for each member', async 
   expect(await submitAll(1, 2, 3)).toEqual(['failed', 'failed', 'failed']);
   expect(groups).toHaveLength(1);
 });
+
+test('a crowd starts a second group beside a slow one, and never a third', async () => {
+  const running: (() => void)[] = [];
+  const submit = inGroups((items: number[]) => new Promise<number[]>((done) => running.push(() => done(items))));
+  const arrive = async (count: number) => {
+    const outcomes = Array.from({ length: count }, (_, item) => submit(item));
+    await new Promise(setImmediate);
+    return outcomes;
+  };
+  const outcomes = [...(await arrive(1)), ...(await arrive(15))];
+  expect(running).toHaveLength(1);
+  outcomes.push(...(await arrive(1)), ...(await arrive(40)));
+  expect(running).toHaveLength(2);
+
+  running.splice(0).forEach((finish) => finish());
+  await expect.poll(() => running.length).toBe(1);
+  running[0]!();
+  expect(await Promise.all(outcomes)).toHaveLength(57);
+});

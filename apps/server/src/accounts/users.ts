@@ -64,5 +64,5 @@ export async function removeUser(trx: Database, userId: string): Promise<void> {
 
 /** Holds the user until the transaction ends. Refuses one who was merged or deleted a moment ago. */
 export async function holdUser(trx: Database, userId: string): Promise<void> {
-  if ((await lockHoppers(trx, [userId])).length === 0) throw unauthorised();
+  if ((await lockHoppers(trx, [userId])).hoppers.length === 0) throw unauthorised();
 }

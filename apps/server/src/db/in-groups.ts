@@ -2,6 +2,9 @@ import { outageOf } from './outage';
 
 const MAX_GROUP_SIZE = 128;
 
+/** This many are worth a second group, which the server prepares while PostgreSQL works on the first. */
+const CROWD = 16;
+
 interface Member<Item, Outcome> {
   item: Item;
   resolve(outcome: Outcome): void;
@@ -15,7 +18,8 @@ interface Member<Item, Outcome> {
  */
 export function inGroups<Item, Outcome>(work: (items: Item[]) => Promise<Outcome[]>): (item: Item) => Promise<Outcome> {
   const waiting: Member<Item, Outcome>[] = [];
-  let isRunning = false;
+  let running = 0;
+  let isGathering = false;
 
   async function settle(group: Member<Item, Outcome>[]): Promise<void> {
     try {
@@ -32,19 +36,24 @@ export function inGroups<Item, Outcome>(work: (items: Item[]) => Promise<Outcome
     }
   }
 
-  async function run(): Promise<void> {
-    isRunning = true;
-    while (waiting.length > 0) {
-      // SQLite's calls never yield, so give the event loop a turn to read requests and write replies.
-      await new Promise(setImmediate);
-      await settle(waiting.splice(0, MAX_GROUP_SIZE));
-    }
-    isRunning = false;
+  async function startNext(): Promise<void> {
+    const isDue = running === 0 ? waiting.length > 0 : running === 1 && waiting.length >= CROWD;
+    if (isGathering || !isDue) return;
+    isGathering = true;
+    // SQLite's calls never yield, so give the event loop a turn to read requests and write replies.
+    await new Promise(setImmediate);
+    isGathering = false;
+    running += 1;
+    const group = waiting.splice(0, MAX_GROUP_SIZE);
+    void startNext();
+    if (group.length > 0) await settle(group);
+    running -= 1;
+    void startNext();
   }
 
   return (item) =>
     new Promise((resolve, reject) => {
       waiting.push({ item, resolve, reject });
-      if (!isRunning) void run();
+      void startNext();
     });
 }

@@ -24,8 +24,14 @@ function nameOf(text: string, parameters: unknown[]): string | undefined {
 /** Kysely calls `query(text, parameters)`, which names nothing. */
 function prepareStatements(client: pg.PoolClient): void {
   const query = client.query.bind(client);
+  const { stream } = client.connection;
   Object.assign(client, {
-    query: (text: string, values: unknown[] = []) => query({ name: nameOf(text, values), text, values }),
+    query(text: string, values: unknown[] = []) {
+      // Statements sent together leave in one packet.
+      stream.cork();
+      queueMicrotask(() => stream.uncork());
+      return query({ name: nameOf(text, values), text, values });
+    },
   });
 }
 
@@ -35,6 +41,8 @@ export function postgresDialect(connectionString: string): Dialect {
     application_name: APPLICATION_NAME,
     connectionTimeoutMillis: 5000,
     keepAlive: true,
+    // Statements sent together do not wait for each other's replies.
+    pipeline: true,
     // One stays open, by which a restore can tell that a server is running.
     min: 1,
   });

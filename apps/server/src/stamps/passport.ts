@@ -9,9 +9,12 @@ export function toStamp(row: StampRow & Scores, usersClubId: string | null): Sta
   return { ...row, isAwayDay: isAwayDay(row, usersClubId), stampedAt: toInstant(row.stampedAt) };
 }
 
-/** Oldest first; with `occasionId`, only the stamp for that. */
-export async function readStamps(db: Database, userId: string, occasionId?: string): Promise<Stamp[]> {
-  const rows = await db
+type FoundStamp = StampRow & Scores & { usersClubId: string | null };
+
+const inFull = (row: FoundStamp): Stamp => toStamp(row, row.usersClubId);
+
+function findStamps(db: Database, userId: string, occasionId?: string): Promise<FoundStamp[]> {
+  return db
     .selectFrom('stamps')
     .innerJoin('users', 'users.id', 'stamps.userId')
     .leftJoin('fixtures', 'fixtures.id', 'stamps.fixtureId')
@@ -22,11 +25,14 @@ export async function readStamps(db: Database, userId: string, occasionId?: stri
     .orderBy('stampedAt')
     .orderBy('stamps.id')
     .execute();
-  return rows.map((row) => toStamp(row, row.usersClubId));
+}
+
+/** Oldest first; with `occasionId`, only the stamp for that. */
+export async function readStamps(db: Database, userId: string, occasionId?: string): Promise<Stamp[]> {
+  return (await findStamps(db, userId, occasionId)).map(inFull);
 }
 
 export async function readPassport(db: Database, userId: string): Promise<Passport> {
-  const stamps = await readStamps(db, userId);
-  const user = await db.selectFrom('users').select('homeClubId').where('id', '=', userId).executeTakeFirst();
-  return { stamps, totals: totalsOf(stamps, user?.homeClubId ?? null) };
+  const rows = await findStamps(db, userId);
+  return { stamps: rows.map(inFull), totals: totalsOf(rows, rows[0]?.usersClubId ?? null) };
 }

@@ -3,7 +3,7 @@ import { insertRows } from '../db/row-sets';
 import type { Database } from '../db/schema';
 import { placeHoppers } from '../terrace/refresh-terrace';
 import { judge, type PendingClaim } from './claims';
-import { lockHoppers, type Hopper, type StampSummary } from './hoppers';
+import { lockHoppers, type StampSummary } from './hoppers';
 import { toStamp } from './passport';
 import type { StampRow } from './tables';
 
@@ -16,13 +16,12 @@ export type Outcome =
 
 /** Judges the claims in order and saves their stamps and totals, in the same few statements however many there are. */
 export async function settleClaims(trx: Database, claims: readonly PendingClaim[]): Promise<Outcome[]> {
-  const hoppers = await lockHoppers(
+  const records = await lockHoppers(
     trx,
     claims.map(({ userId }) => userId),
   );
-  const hopperById = new Map(hoppers.map((hopper) => [hopper.id, hopper]));
+  const hopperById = new Map(records.hoppers.map((hopper) => [hopper.id, hopper]));
   const rows: StampRow[] = [];
-  const stampers = new Set<Hopper>();
 
   const outcomes = claims.map((claim): Outcome => {
     const hopper = hopperById.get(claim.userId);
@@ -35,18 +34,10 @@ export async function settleClaims(trx: Database, claims: readonly PendingClaim[
     const { row, fixture } = verdict.value;
     rows.push(row);
     hopper.stamps.push(row);
-    stampers.add(hopper);
     const scores = { homeScore: fixture?.homeScore ?? null, awayScore: fixture?.awayScore ?? null };
     return { earned: toStamp({ ...row, ...scores }, hopper.homeClubId) };
   });
 
-  if (rows.length > 0) {
-    await insertRows(trx, 'stamps', rows).execute();
-    await placeHoppers(
-      trx,
-      [...stampers].map(({ id }) => id),
-      [...stampers],
-    );
-  }
+  if (rows.length > 0) await placeHoppers(trx, records, [insertRows(trx, 'stamps', rows)]);
   return outcomes;
 }

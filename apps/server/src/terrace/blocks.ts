@@ -1,7 +1,8 @@
 import type { Scope } from '@groundstamp/core';
-import { sql, type Expression, type RawBuilder } from 'kysely';
+import { sql, type Compilable, type Expression, type RawBuilder } from 'kysely';
 import { isPostgres, selectRows } from '../db/row-sets';
 import type { Database } from '../db/schema';
+import { together } from '../db/together';
 import type { TerraceBlockRow, TerraceEntryRow } from './tables';
 
 // A board is cut into blocks of neighbouring entries, each of which knows its size. A rank is then a sum over the blocks
@@ -45,9 +46,8 @@ export const isWellSized = ({ firstKey, size }: TerraceBlockRow): boolean =>
   size <= BLOCK_SIZE.max && (size >= BLOCK_SIZE.min || firstKey === '');
 
 /** Blocks have one writer at a time. The lock is taken after the users' own, so it cannot be part of a deadlock. */
-export async function lockBlocks(trx: Database): Promise<void> {
-  if (isPostgres(trx)) await sql`select pg_advisory_xact_lock(${sql.lit(BLOCKS_LOCK)})`.execute(trx);
-}
+export const blocksLock = (trx: Database): Compilable[] =>
+  isPostgres(trx) ? [trx.selectNoFrom(sql`pg_advisory_xact_lock(${sql.lit(BLOCKS_LOCK)})`.as('lock'))] : [];
 
 /** Counts afresh the block that holds `key`, joining it to the one before if it is small and splitting it if it is large. */
 export async function recut(trx: Database, scope: Scope, key: string): Promise<void> {
@@ -81,19 +81,25 @@ export async function recut(trx: Database, scope: Scope, key: string): Promise<v
   await save({ scope, firstKey, size });
 }
 
-/** Brings the blocks' sizes into line with entries that this transaction has just removed and added. */
-export async function countMoves(trx: Database, removed: TerraceEntryRow[], added: TerraceEntryRow[]): Promise<void> {
+/** Runs `writes`, which remove and add these entries, and brings the blocks' sizes into line. */
+export async function moveEntries(
+  trx: Database,
+  writes: Compilable[],
+  removed: TerraceEntryRow[],
+  added: TerraceEntryRow[],
+): Promise<void> {
   const by =
     (size: number) =>
     ({ scope, rankKey }: TerraceEntryRow) => ({ scope, firstKey: rankKey, size });
   const moves = selectRows(trx, 'terraceBlocks', [...removed.map(by(-1)), ...added.map(by(1))]);
-  await lockBlocks(trx);
-  const { rows: changed } = await sql<TerraceBlockRow>`
+  const count = sql`
     insert into "terraceBlocks" (scope, "firstKey", size)
     select scope, ${blockHolding(sql.ref('moves.scope'), sql.ref('moves.firstKey'))}, sum(size)
     from (${moves}) moves
     group by 1, 2 having sum(size) <> 0
     on conflict (scope, "firstKey") do update set size = "terraceBlocks".size + excluded.size
-    returning scope, "firstKey", size`.execute(trx);
-  for (const block of changed) if (!isWellSized(block)) await recut(trx, block.scope, block.firstKey);
+    returning scope, "firstKey", size`;
+  const results = await together(trx, [...writes, ...blocksLock(trx), { compile: () => count.compile(trx) }]);
+  for (const block of results.at(-1) as TerraceBlockRow[])
+    if (!isWellSized(block)) await recut(trx, block.scope, block.firstKey);
 }

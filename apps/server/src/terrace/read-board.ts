@@ -45,7 +45,8 @@ async function readOwnRow(db: Database, scope: Scope, userId: string): Promise<P
     .executeTakeFirstOrThrow(unauthorised);
   if (totals.score !== null) return { total, me: { ...(totals as TerraceEntry), handle, rank: ahead + 1 } };
 
-  const unlisted = (await readHoppers(db, [userId])).flatMap(entriesOf).find((entry) => entry.scope === scope);
+  const { hoppers } = await readHoppers(db, [userId]);
+  const unlisted = hoppers.flatMap(entriesOf).find((entry) => entry.scope === scope);
   return { total, me: { ...(unlisted ?? totalsOf([], null)), handle, rank: null } };
 }
 

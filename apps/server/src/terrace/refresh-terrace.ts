@@ -1,8 +1,10 @@
 import { groupBy } from '@groundstamp/core';
-import { insertRows, isAmong } from '../db/row-sets';
+import type { Compilable } from 'kysely';
+import { insertRows } from '../db/row-sets';
 import type { Database } from '../db/schema';
-import { lockHoppers, type Hopper } from '../stamps/hoppers';
-import { countMoves } from './blocks';
+import { together } from '../db/together';
+import { lockHoppers, type HopperRecords } from '../stamps/hoppers';
+import { moveEntries } from './blocks';
 import { entriesOf } from './entries';
 import type { TerraceEntryRow } from './tables';
 
@@ -24,35 +26,35 @@ function without(entries: TerraceEntryRow[], others: TerraceEntryRow[]): Terrace
   );
 }
 
-/** How the users' stored entries differ from what their stamps earn. A user missing from `hoppers` earns none. */
-export async function compareEntries(db: Database, userIds: readonly string[], hoppers: Hopper[]): Promise<Difference> {
-  const stored = await db
-    .selectFrom('terraceEntries')
-    .selectAll()
-    .where(isAmong(db, 'userId', userIds))
-    .execute();
+/** How the users' stored entries differ from what their stamps earn. */
+export function compareEntries({ hoppers, listed }: HopperRecords): Difference {
   const earned = hoppers.filter(({ isOnTerrace }) => isOnTerrace).flatMap(entriesOf);
-  return { stale: without(stored, earned), fresh: without(earned, stored) };
+  return { stale: without(listed, earned), fresh: without(earned, listed) };
 }
 
-/** {@link refreshTerrace} for a caller that has already locked and read the users. */
-export async function placeHoppers(trx: Database, userIds: readonly string[], hoppers: Hopper[]): Promise<boolean> {
-  const { stale, fresh } = await compareEntries(trx, userIds, hoppers);
-  if (stale.length + fresh.length === 0) return false;
-
+function rewriteEntries(trx: Database, { stale, fresh }: Difference): Compilable[] {
   const replaced = new Set(fresh.map(({ scope, userId }) => scope + userId));
-  for (const { scope, userId } of stale.filter(({ scope, userId }) => !replaced.has(scope + userId)))
-    await trx.deleteFrom('terraceEntries').where('userId', '=', userId).where('scope', '=', scope).execute();
-  if (fresh.length > 0)
-    await insertRows(trx, 'terraceEntries', fresh)
-      .onConflict((conflict) =>
-        conflict
-          .columns(['userId', 'scope'])
-          .doUpdateSet((row) => Object.fromEntries(PLACING.map((field) => [field, row.ref(`excluded.${field}`)]))),
-      )
-      .execute();
-  await countMoves(trx, stale, fresh);
-  return true;
+  const removals = stale
+    .filter(({ scope, userId }) => !replaced.has(scope + userId))
+    .map(({ scope, userId }) =>
+      trx.deleteFrom('terraceEntries').where('userId', '=', userId).where('scope', '=', scope),
+    );
+  if (fresh.length === 0) return removals;
+  const upsert = insertRows(trx, 'terraceEntries', fresh).onConflict((conflict) =>
+    conflict
+      .columns(['userId', 'scope'])
+      .doUpdateSet((row) => Object.fromEntries(PLACING.map((field) => [field, row.ref(`excluded.${field}`)]))),
+  );
+  return [...removals, upsert];
+}
+
+/** {@link refreshTerrace} for a caller that has already locked and read the users. Its own `writes` go first. */
+export async function placeHoppers(trx: Database, records: HopperRecords, writes: Compilable[] = []): Promise<boolean> {
+  const { stale, fresh } = compareEntries(records);
+  const isChanged = stale.length + fresh.length > 0;
+  if (isChanged) await moveEntries(trx, [...writes, ...rewriteEntries(trx, { stale, fresh })], stale, fresh);
+  else await together(trx, writes);
+  return isChanged;
 }
 
 /**
@@ -62,5 +64,5 @@ export async function placeHoppers(trx: Database, userIds: readonly string[], ho
  * @returns whether anything changed
  */
 export async function refreshTerrace(trx: Database, userIds: readonly string[]): Promise<boolean> {
-  return placeHoppers(trx, userIds, await lockHoppers(trx, userIds));
+  return placeHoppers(trx, await lockHoppers(trx, userIds));
 }

@@ -1,10 +1,11 @@
 import { setTimeout as sleep } from 'node:timers/promises';
 import { SCOPES, type Scope } from '@groundstamp/core';
 import type { Database } from '../db/schema';
+import { together } from '../db/together';
 import type { Job } from '../jobs/job';
 import type { Services } from '../services';
 import { readHoppers } from '../stamps/hoppers';
-import { isWellSized, lockBlocks, recut, trueSize } from './blocks';
+import { blocksLock, isWellSized, recut, trueSize } from './blocks';
 import { compareEntries, refreshTerrace } from './refresh-terrace';
 
 const USERS_PER_SLICE = 100;
@@ -19,7 +20,7 @@ export interface Mended {
 type Rest = () => Promise<unknown>;
 
 async function mendUsers(db: Database, userIds: string[]): Promise<number> {
-  const { stale, fresh } = await compareEntries(db, userIds, await readHoppers(db, userIds));
+  const { stale, fresh } = compareEntries(await readHoppers(db, userIds));
   const suspects = [...new Set([...stale, ...fresh].map(({ userId }) => userId))];
   // A suspect may only have been stamping between those reads, so look again under their lock.
   let mended = 0;
@@ -64,7 +65,7 @@ async function mendBlocks(db: Database, scope: Scope, rest: Rest): Promise<numbe
     if (!wasJustJoined && ((stored ?? 0) !== size || !isWellSized({ scope, firstKey, size }))) {
       const key = firstKey;
       await db.transaction().execute(async (trx) => {
-        await lockBlocks(trx);
+        await together(trx, blocksLock(trx));
         await recut(trx, scope, key);
       });
       mended += 1;
