@@ -1,4 +1,5 @@
 import { isDeepStrictEqual } from 'node:util';
+import { sql } from 'kysely';
 import { insertRows, isAmong } from '../db/row-sets';
 import type { Database, Tables } from '../db/schema';
 import { lockHoppers } from '../stamps/hoppers';
@@ -25,8 +26,12 @@ export async function lockOwners(trx: Database, deviceIds: string[], others: str
   const owners = await ownersOf(trx, deviceIds);
   const userIds = [...owners.values(), ...others];
   if (userIds.length === 0) return owners;
+  await sql`savepoint owners`.execute(trx);
   await lockHoppers(trx, userIds);
-  return isDeepStrictEqual(await ownersOf(trx, deviceIds), owners) ? owners : lockOwners(trx, deviceIds, others);
+  if (isDeepStrictEqual(await ownersOf(trx, deviceIds), owners)) return owners;
+  // Let go of them all first: adding the new owner to locks already held would break their order, and could deadlock.
+  await sql`rollback to savepoint owners`.execute(trx);
+  return lockOwners(trx, deviceIds, others);
 }
 
 /** Leaves out of its answer a device whose secret arrived twice at once, where the other request won. */
