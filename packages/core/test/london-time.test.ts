@@ -1,5 +1,5 @@
 import { afterEach, expect, test, vi } from 'vitest';
-import { formatDate, formatDay, formatTime, inLondon } from '../src';
+import { formatDate, formatDay, formatTime, inLondon, londonDay } from '../src';
 
 afterEach(() => vi.restoreAllMocks());
 
@@ -16,4 +16,12 @@ test("days and months have their names under an iPhone's Intl, which calls a lon
     '15:00',
   ]);
   expect(inLondon(kickoff).toFormat('cccc d LLLL')).toBe('Saturday 12 September');
+});
+
+test.each([
+  ['2027-01-09T23:59:59.999Z', '2027-01-09', '2027-01-10'],
+  ['2026-09-12T22:59:59.999Z', '2026-09-12', '2026-09-13'],
+])('the day turns one millisecond after %s', (instant, before, after) => {
+  const last = Date.parse(instant);
+  expect([last, last + 1, instant, last - 1].map(londonDay)).toEqual([before, after, before, before]);
 });

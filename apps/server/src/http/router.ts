@@ -14,7 +14,7 @@ import { prepareReply, sendPrepared, type PreparedReply } from './prepared-reply
 import type { RateLimits } from './rate-limits';
 import { ReplyCache } from './reply-cache';
 
-const CACHE_MEGABYTES = 48;
+const CACHE_MEGABYTES = 32;
 
 type Input<E extends Endpoint> = EndpointRequest<E> & (E extends { auth: true } ? { caller: Caller } : unknown);
 type Handler<E extends Endpoint> = (input: Input<E>) => Promise<EndpointReply<E>>;

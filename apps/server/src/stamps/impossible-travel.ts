@@ -1,12 +1,10 @@
-import { distanceM, GHOST_RADIUS_M, MINUTE_MS } from '@groundstamp/core';
+import { distanceM, GHOST_RADIUS_M, HOUR_MS } from '@groundstamp/core';
 import { sql, type AliasedRawBuilder } from 'kysely';
 import type { Database } from '../db/schema';
 import type { StampRow } from './tables';
 
 /** Door to door in a straight line, no train or scheduled flight in the UK comes near this. */
 export const MAX_SPEED_KMH = 300;
-
-const HOUR_MS = 60 * MINUTE_MS;
 
 /** At that speed, long enough to get from any ground to any other. */
 const ANYWHERE_MS = 4 * HOUR_MS;

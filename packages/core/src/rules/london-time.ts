@@ -1,4 +1,5 @@
 import { DateTime } from 'luxon';
+import { HOUR_MS } from './limits';
 
 export const LONDON = 'Europe/London';
 
@@ -11,8 +12,14 @@ export function inLondon(moment: Moment): DateTime {
   return typeof moment === 'number' ? DateTime.fromMillis(moment, options) : DateTime.fromISO(moment, options);
 }
 
-/** "2027-01-09" */
-export const londonDay = (moment: Moment): string => inLondon(moment).toFormat('yyyy-MM-dd');
+let lastAsked = { hour: NaN, day: '' };
+
+/** "2027-01-09". Finding the zone's offset is slow and most calls ask about now, so the last hour's day is kept. */
+export function londonDay(moment: Moment): string {
+  const hour = typeof moment === 'number' ? Math.floor(moment / HOUR_MS) : NaN;
+  if (hour !== lastAsked.hour) lastAsked = { hour, day: inLondon(moment).toFormat('yyyy-MM-dd') };
+  return lastAsked.day;
+}
 
 /** "15:00" */
 export const formatTime = (moment: Moment): string => inLondon(moment).toFormat('HH:mm');
