@@ -23,6 +23,8 @@ export const BASEMAP_FILE = fromRoot('build/basemap.sqlite');
 
 export const FEEDS_FILE = fromRoot('data/feeds.json');
 
+export const SETTINGS_PAGE = fromRoot('docs/configuration.md');
+
 /** An upgrade replaces the package's folder, so an installed server writes nothing there. */
 export const defaultDataDir = (): string => (IS_INSTALLED ? join(homedir(), '.groundstamp') : fromRoot('var'));
 

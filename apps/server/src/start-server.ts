@@ -38,8 +38,10 @@ export async function startServer(
     const loaded = await retryWhileBusy(() => loadBundledData(services), START_WAIT_MS);
     const app = await retryWhileBusy(() => buildApp(services, appOptions), START_WAIT_MS);
     for (const notice of loaded?.skipped ?? []) app.log.warn(`Bundled data left out: ${formatNotice(notice)}`);
+    // A job's bad settings must stop the start before anything is listening.
+    const work = jobs(services);
     const url = await listen(app, settings);
-    const stopJobs = startScheduler(jobs(services), services, app.log);
+    const stopJobs = startScheduler(work, services, app.log);
     const close = async (): Promise<void> => {
       await Promise.all([stopListening(app), stopJobs()]);
       await services.db.destroy();

@@ -7,8 +7,11 @@ import { SETTING_NAMES } from '../settings';
 
 function loadSettingsFile(file: string): void {
   if (!statSync(file, { throwIfNoEntry: false })?.isFile()) throw new Fault(`There is no settings file ${file}`);
-  for (const [name, value] of Object.entries(parseEnv(readFileSync(file, 'utf8').trim()))) {
-    // A misspelt DATA_DIR would otherwise open an empty database.
+  const lines = readFileSync(file, 'utf8').split('\n').map((line) => line.trim());
+  // A mistyped DATA_DIR would otherwise be passed over, and an empty database opened.
+  const unreadable = lines.findIndex((line) => !/^($|#|(export )?[\w-]+ *=)/.test(line));
+  if (unreadable >= 0) throw new Fault(`${file}: line ${unreadable + 1} must be NAME=value`);
+  for (const [name, value] of Object.entries(parseEnv(lines.join('\n')))) {
     if (!SETTING_NAMES.includes(name))
       throw new Fault(
         `${file}: ${name} is not a setting. The nearest is ${closest(name.toUpperCase(), SETTING_NAMES)}.`,

@@ -19,6 +19,10 @@ function explain(error: NodeJS.ErrnoException, location: Location): string {
     const { host, pathname } = new URL(location.DATABASE_URL);
     return `Cannot connect to PostgreSQL at ${host}${pathname}: ${cause}. Check that it is running, and check DATABASE_URL.`;
   }
+  if (error.code === 'ERR_DLOPEN_FAILED' || cause?.startsWith('Could not locate the bindings file')) {
+    const rebuild = '"npm rebuild better-sqlite3" where Groundstamp is installed';
+    return `SQLite has not been built for this version of Node (${process.version}). Run ${rebuild}.`;
+  }
   const isDamaged = /^SQLITE_(NOTADB|CORRUPT)/.test(error.code ?? '');
   const advice = isDamaged ? 'Restore a backup.' : 'DATA_DIR must be a folder that this user can write to.';
   return `Cannot open ${sqliteFile(location)}: ${cause}. ${advice}`;
