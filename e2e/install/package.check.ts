@@ -3,7 +3,8 @@ import { existsSync, readdirSync, rmSync } from 'node:fs';
 import { join } from 'node:path';
 import { pathToFileURL } from 'node:url';
 import type { Club, Ground } from '@groundstamp/core';
-import { expect, test, vi } from 'vitest';
+import { expect, onTestFinished, test, vi } from 'vitest';
+import { startPostgres } from '../../scripts/postgres';
 import { Installation, npm, scratchDir } from './installation';
 
 const ROOT = join(import.meta.dirname, '../..');
@@ -60,6 +61,19 @@ async function mirrorCrest(site: Installation, club: Club): Promise<string> {
   return site.write('groundstamp.env', `CREST_MIRROR=${site.folder}\n`);
 }
 
+/** Their libraries run only under these settings, so nothing else shows that they survived bundling. */
+async function expectPostgresAndMetrics(site: Installation): Promise<void> {
+  const postgres = await startPostgres(['fsync=off']);
+  onTestFinished(() => postgres.remove());
+  const token = randomBytes(16).toString('hex');
+  const settings = ['--settings', site.write('large.env', `DATABASE_URL=${postgres.url}\nMETRICS_TOKEN=${token}`)];
+  expect(await site.run(...settings, 'restore', 'saturday.sqlite')).toContain('stamps: 1');
+  const server = await site.serve(...settings, 'serve');
+  const metrics = await fetch(`${server.url}/metrics`, { headers: { authorization: `Bearer ${token}` } });
+  expect(await metrics.text()).toContain('groundstamp_database_up 1');
+  await server.stop();
+}
+
 async function proveInstall(source: string): Promise<Installation> {
   const site = new Installation();
   await site.install(source);
@@ -110,6 +124,7 @@ test('the tarball of npm pack serves a Book In, and runs the admin commands', as
   const demo = await site.serve('demo');
   expect((await demo.call('GET', '/health')).body).toMatchObject({ ok: true, demo: true });
   await demo.stop();
+  await expectPostgresAndMetrics(site);
 });
 
 test('an install from git serves a Book In', async () => {

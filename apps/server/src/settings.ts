@@ -15,9 +15,16 @@ const settingsSchema = z.object({
   PORT: z.coerce.number('must be a number up to 65535').int().min(0).max(65_535).default(3000),
   HOST: z.string().default('127.0.0.1'),
   DATA_DIR: path.default(defaultDataDir),
-  DATABASE_URL: z.url({ protocol: /^postgres(ql)?$/, error: 'must be like postgres://user:password@host/database, with any # / or ? in the password percent-encoded' }).optional(),
+  DATABASE_URL: z
+    .url({
+      protocol: /^postgres(ql)?$/,
+      error: 'must be like postgres://user:password@host/database, with any # / or ? in the password percent-encoded',
+    })
+    .optional(),
   BACKUPS_KEPT: z.coerce.number('must be a whole number').int().nonnegative().default(7),
-  LOG_LEVEL: z.enum(['silent', 'error', 'warn', 'info', 'debug'], 'must be silent, error, warn, info or debug').default('info'),
+  LOG_LEVEL: z
+    .enum(['silent', 'error', 'warn', 'info', 'debug'], 'must be silent, error, warn, info or debug')
+    .default('info'),
   TRUSTED_PROXIES: z
     .string()
     .transform((list) => list.split(',').map((address) => address.trim()))

@@ -37,12 +37,17 @@ test.each([
 
 test('a bad list of feeds stops the server before it listens', async () => {
   const env = { DATA_DIR: tempDir(), OFFLINE: '0', FEEDS_FILE: join(tempDir(), 'missing.json') };
-  expect(await admin(env, 'serve')).toMatchObject({ code: 1, stdout: '', stderr: expect.stringContaining('missing.json') });
+  expect(await admin(env, 'serve')).toMatchObject({
+    code: 1,
+    stdout: '',
+    stderr: expect.stringContaining('missing.json'),
+  });
 });
 
 test('each bad setting is told what it must be', () => {
   const bad = { PORT: '70000', BACKUPS_KEPT: '1.5', RATE_LIMIT_PER_USER: '0', OFFLINE: 'maybe', LOG_LEVEL: 'loud' };
-  for (const [name, value] of Object.entries(bad)) expect(() => readSettings({ [name]: value })).toThrow(`${name}: must be`);
+  for (const [name, value] of Object.entries(bad))
+    expect(() => readSettings({ [name]: value })).toThrow(`${name}: must be`);
 });
 
 test('a path may start from the home folder', () => {

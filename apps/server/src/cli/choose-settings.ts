@@ -7,7 +7,9 @@ import { SETTING_NAMES } from '../settings';
 
 function loadSettingsFile(file: string): void {
   if (!statSync(file, { throwIfNoEntry: false })?.isFile()) throw new Fault(`There is no settings file ${file}`);
-  const lines = readFileSync(file, 'utf8').split('\n').map((line) => line.trim());
+  const lines = readFileSync(file, 'utf8')
+    .split('\n')
+    .map((line) => line.trim());
   // A mistyped DATA_DIR would otherwise be passed over, and an empty database opened.
   const unreadable = lines.findIndex((line) => !/^($|#|(export )?[\w-]+ *=)/.test(line));
   if (unreadable >= 0) throw new Fault(`${file}: line ${unreadable + 1} must be NAME=value`);

@@ -9,6 +9,9 @@ const SETTINGS_HELP = `
 It reads PORT, HOST, DATA_DIR, DATABASE_URL and more from the environment or --settings.
 They are listed in ${SETTINGS_PAGE}`;
 
-export const serveCommand = new Command('serve').description('serve the API and the app').addHelpText('after', SETTINGS_HELP).action(async () => {
-  await runUntilStopped(await startServer(readSettings(process.env), systemClock), 'Groundstamp');
-});
+export const serveCommand = new Command('serve')
+  .description('serve the API and the app')
+  .addHelpText('after', SETTINGS_HELP)
+  .action(async () => {
+    await runUntilStopped(await startServer(readSettings(process.env), systemClock), 'Groundstamp');
+  });

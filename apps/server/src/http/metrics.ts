@@ -9,7 +9,8 @@ const digest = (text: string): Buffer => hash('sha256', text, 'buffer');
 export async function metricsRoutes(app: FastifyInstance, { db, settings }: Services): Promise<void> {
   if (!settings.METRICS_TOKEN) return;
   const expected = digest(`Bearer ${settings.METRICS_TOKEN}`);
-  const { collectDefaultMetrics, Gauge, Histogram, Registry } = await import('prom-client');
+  // In the package's bundle, a CommonJS library that is loaded late has only its default export.
+  const { collectDefaultMetrics, Gauge, Histogram, Registry } = (await import('prom-client')).default;
   const registry = new Registry();
   const registers = [registry];
   collectDefaultMetrics({ register: registry });
