@@ -32,6 +32,7 @@ const STEPS: BuildStep[] = [
     command: script('export-web'),
     inputs: [
       'scripts/export-web.ts',
+      'scripts/service-worker.ts',
       'packages/core/src',
       ...['src', 'assets', 'public', 'generated', 'app.config.ts', 'babel.config.js', 'metro.config.js'].map(
         (path) => `apps/mobile/${path}`,

@@ -4,8 +4,8 @@ import { readdir, readFile, writeFile } from 'node:fs/promises';
 import { join } from 'node:path';
 import { promisify } from 'node:util';
 import { brotliCompress, constants, gzip } from 'node:zlib';
-import { generateSW } from 'workbox-build';
 import { WEB_APP_DIR } from '../apps/server/src/paths';
+import { writeServiceWorker } from './service-worker';
 
 const COMPRESSIBLE = /\.(js|css|html|json|svg|ttf|ico)$/;
 
@@ -25,20 +25,7 @@ execSync('npx expo export --platform web --output-dir ../../build/web', {
   stdio: ['ignore', 'ignore', 'inherit'],
 });
 
-// The service worker keeps the app's own files, and each crest once seen. The app keeps API replies itself.
-await generateSW({
-  globDirectory: WEB_APP_DIR,
-  globPatterns: ['**/*.{html,js,css,ttf}', 'manifest.json', 'icon-*.png'],
-  swDest: join(WEB_APP_DIR, 'sw.js'),
-  navigateFallback: 'index.html',
-  dontCacheBustURLsMatching: /[\da-f]{32}/,
-  maximumFileSizeToCacheInBytes: 8 * 1024 * 1024,
-  runtimeCaching: [{ urlPattern: /\/crests\//, handler: 'StaleWhileRevalidate', options: { cacheName: 'crests' } }],
-  clientsClaim: true,
-  inlineWorkboxRuntime: true,
-  sourcemap: false,
-  mode: 'production',
-});
+await writeServiceWorker(WEB_APP_DIR);
 
 const files = await readdir(WEB_APP_DIR, { recursive: true });
 await Promise.all(files.filter((file) => COMPRESSIBLE.test(file)).map((file) => precompress(join(WEB_APP_DIR, file))));

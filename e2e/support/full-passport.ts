@@ -25,7 +25,11 @@ export async function earnCrests(phone: Phone, server: TestServer, clubs: Club[]
       updatedAt: 0,
     };
   });
-  await server.db.insertInto('fixtures').values(matches).execute();
+  await server.db
+    .insertInto('fixtures')
+    .values(matches)
+    .onConflict((conflict) => conflict.doNothing())
+    .execute();
   await publishChange(server.db);
   await server.services.reads.recheck();
   const [token, now] = [await phone.token(), server.now()];

@@ -7,3 +7,11 @@ export async function loseSignal(page: Page) {
     (route) => route.abort('internetdisconnected'),
   );
 }
+
+/** Tells the page that it has gone to the background, or come back. A headless browser's pages never do. */
+export async function setHidden(page: Page, hidden: boolean) {
+  await page.evaluate(`
+    Object.defineProperty(document, 'visibilityState', { value: '${hidden ? 'hidden' : 'visible'}', configurable: true });
+    document.dispatchEvent(new Event('visibilitychange', { bubbles: true }));
+  `);
+}

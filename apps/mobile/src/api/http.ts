@@ -8,6 +8,7 @@ import {
 } from '@groundstamp/core';
 import { SERVER_URL } from '@/platform/server-url';
 import { ApiError } from './api-error';
+import { givingWay } from './right-of-way';
 import { noteServerTime } from './server-clock';
 
 /** Long enough for a season's fixtures on one bar of signal. */
@@ -30,13 +31,21 @@ function addressOf(path: string, { params = {}, query = {} }: Parts): string {
   return SERVER_URL + path.replace(/:(\w+)/g, (_, name: string) => encodeURIComponent(params[name] ?? '')) + search;
 }
 
-/** One exchange with our own server, as text. Rejects with an {@link ApiError} if it did not answer. */
-export async function exchange(
-  { method, path }: Pick<Endpoint, 'method' | 'path'>,
+type Route = Pick<Endpoint, 'method' | 'path'>;
+
+interface Answer {
+  status: number;
+  text: string;
+}
+
+async function fetchAnswer(
+  { method, path }: Route,
   parts: Parts,
   { token, timeoutMs = DEFAULT_TIMEOUT_MS }: SendOptions,
-): Promise<{ status: number; text: string }> {
+  brokenOff?: AbortSignal,
+): Promise<Answer> {
   const timeout = new AbortController();
+  brokenOff?.addEventListener('abort', () => timeout.abort());
   const timer = setTimeout(() => timeout.abort(), timeoutMs);
   try {
     const response = await fetch(addressOf(path, parts), {
@@ -59,6 +68,13 @@ export async function exchange(
   } finally {
     clearTimeout(timer);
   }
+}
+
+/** One exchange with our own server, as text. Rejects with an {@link ApiError} if it did not answer. */
+export function exchange(route: Route, parts: Parts, options: SendOptions): Promise<Answer> {
+  return route.method === 'GET'
+    ? givingWay((brokenOff) => fetchAnswer(route, parts, options, brokenOff))
+    : fetchAnswer(route, parts, options);
 }
 
 /** Calls an endpoint and checks its reply, because an installed app outlives server versions. */

@@ -8,7 +8,7 @@ import {
 } from '@tanstack/react-query';
 import { experimental_createQueryPersister, type PersistedQuery } from '@tanstack/react-query-persist-client';
 import { AppState } from 'react-native';
-import { cacheStorage } from '@/platform/cache-storage';
+import { cacheStorage, type CacheStorage } from '@/platform/cache-storage';
 import { isNotFound } from './api-error';
 import { request } from './request';
 import { onUserChange } from './session';
@@ -32,14 +32,23 @@ export const queryClient = new QueryClient({
 // Polling pauses in the background, and stale screens refresh on return.
 AppState.addEventListener('change', (state) => focusManager.setFocused(state === 'active'));
 
-const shelves = { public: cacheStorage('public'), private: cacheStorage('private') };
+/** A phone whose storage is full or broken can still show what the server says. */
+function forgiving(shelf: CacheStorage): CacheStorage {
+  const ignore = (): undefined => undefined;
+  return {
+    getItem: (key) => shelf.getItem(key).catch(ignore),
+    setItem: (key, value) => shelf.setItem(key, value).catch(ignore),
+    removeItem: (key) => shelf.removeItem(key).catch(ignore),
+    clear: () => shelf.clear().catch(ignore),
+  };
+}
+
+const shelves = { public: forgiving(cacheStorage('public')), private: forgiving(cacheStorage('private')) };
 
 /** Each reply is stored by itself, so a launch reads only what its first screen shows. */
 function persisterOf(endpoint: Endpoint): ReturnType<typeof experimental_createQueryPersister<string>> {
-  const shelf = shelves[endpoint.auth ? 'private' : 'public'];
   return experimental_createQueryPersister<string>({
-    // A phone too full to keep a copy can still show the reply.
-    storage: { ...shelf, setItem: (key, value) => shelf.setItem(key, value).catch(() => undefined) },
+    storage: shelves[endpoint.auth ? 'private' : 'public'],
     maxAge: Infinity,
     // Its own refresh leaves a rejection unhandled when offline, so apiQuery does that part.
     refetchOnRestore: false,

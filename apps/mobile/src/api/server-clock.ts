@@ -1,3 +1,4 @@
+import AsyncStorage from '@react-native-async-storage/async-storage';
 import { useEffect, useState } from 'react';
 import { create } from 'zustand';
 
@@ -7,9 +8,21 @@ const useOffset = create<number>(() => 0);
 /** Below this, a difference is only the network's delay. */
 const JITTER_MS = 1000;
 
+const OFFSET_KEY = 'groundstamp.clockOffset';
+
+let heard = false;
+
+// A clock that was out yesterday is probably out today, and with no signal nothing else can say so.
+AsyncStorage.getItem(OFFSET_KEY)
+  .then((saved) => heard || useOffset.setState(Number(saved) || 0))
+  .catch(() => undefined);
+
 export function noteServerTime(serverTime: number): void {
   const offset = serverTime - Date.now();
-  if (Math.abs(offset - useOffset.getState()) > JITTER_MS) useOffset.setState(offset);
+  if (heard && Math.abs(offset - useOffset.getState()) <= JITTER_MS) return;
+  heard = true;
+  useOffset.setState(offset);
+  AsyncStorage.setItem(OFFSET_KEY, String(offset)).catch(() => undefined);
 }
 
 export const serverNow = (): number => Date.now() + useOffset.getState();

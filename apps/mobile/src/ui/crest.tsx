@@ -1,6 +1,6 @@
 import { MINUTE_MS } from '@groundstamp/core';
 import { useCallback, useEffect, useState, type ReactElement } from 'react';
-import { Image, StyleSheet, Text, View } from 'react-native';
+import { AppState, Image, StyleSheet, Text, View } from 'react-native';
 import { useCatalogue } from '@/features/catalogue/queries';
 import { bundledCrests } from '@/platform/bundled-crests';
 import { SERVER_URL } from '@/platform/server-url';
@@ -40,7 +40,9 @@ export function CrestImage({ clubId, name, size, ink, onSettled }: ImageProps): 
   useEffect(() => {
     if (!missing) return;
     onSettled?.();
-    const timer = setInterval(() => setTries((count) => count + 1), RETRY_AFTER_MS);
+    const timer = setInterval(() => {
+      if (AppState.currentState === 'active') setTries((count) => count + 1);
+    }, RETRY_AFTER_MS);
     return () => clearInterval(timer);
   }, [missing, onSettled]);
 

@@ -11,6 +11,7 @@ import { err, ok, type Result } from 'neverthrow';
 import { hasCode, messageOf } from '@/api/api-error';
 import { refreshPrivateReplies } from '@/api/queries';
 import { request } from '@/api/request';
+import { aheadOfReads } from '@/api/right-of-way';
 import { serverNow } from '@/api/server-clock';
 import { amendStamps } from '@/features/passport/queries';
 import type { Fix } from '@/platform/location';
@@ -39,9 +40,11 @@ function post({ ground, fixtureId, attemptId }: Attempt, fix: Fix): Promise<Endp
 export async function sendAttempt(attempt: Attempt, fix: Fix): Promise<Result<Stamp, SendFailure>> {
   let reply;
   try {
-    reply = await post(attempt, fix);
-    // That reply set the app's idea of server time, which may have been all that was wrong.
-    if ('reason' in reply && reply.reason === 'STALE') reply = await post(attempt, fix);
+    reply = await aheadOfReads(async () => {
+      const first = await post(attempt, fix);
+      // That reply set the app's idea of server time, which may have been all that was wrong.
+      return 'reason' in first && first.reason === 'STALE' ? post(attempt, fix) : first;
+    });
   } catch (error) {
     // The stamp may have been saved all the same.
     refreshPrivateReplies();

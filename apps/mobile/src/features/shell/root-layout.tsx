@@ -5,7 +5,7 @@ import { QueryClientProvider } from '@tanstack/react-query';
 import { useFonts } from 'expo-font';
 import { Stack } from 'expo-router';
 import { StatusBar } from 'expo-status-bar';
-import { useEffect, type ReactElement } from 'react';
+import type { ReactElement } from 'react';
 import { View } from 'react-native';
 import { useSecretUnreadable } from '@/api/device-secret';
 import { queryClient } from '@/api/queries';
@@ -13,10 +13,9 @@ import { LockedOutScreen } from '@/features/account/locked-out-screen';
 import { DemoFrame } from '@/features/demo/demo-frame';
 import { useTrackPosition } from '@/features/location/position';
 import { OnboardingScreen } from '@/features/onboarding/onboarding-screen';
-import { usePassport } from '@/features/passport/queries';
-import { keepAppOffline } from '@/platform/offline-shell';
 import { themedStyles } from '@/ui/theme';
 import { fonts, MAX_WIDTH } from '@/ui/tokens';
+import { KeepReady } from './keep-ready';
 import { usePreferences, usePreferencesLoaded } from './preferences';
 
 const FONT_FILES = {
@@ -27,10 +26,7 @@ const FONT_FILES = {
 
 function App(): ReactElement {
   const styles = useStyles();
-  // Registers the phone at first launch, so that Book In is a single request when it matters.
-  usePassport();
   useTrackPosition();
-  useEffect(() => keepAppOffline(), []);
   const isOnboarded = usePreferences(({ onboarded }) => onboarded);
   if (useSecretUnreadable()) return <LockedOutScreen />;
   if (!isOnboarded) return <OnboardingScreen />;
@@ -47,6 +43,7 @@ export function RootLayout(): ReactElement {
   const ready = usePreferencesLoaded() && (fontsLoaded || fontError !== null);
   return (
     <QueryClientProvider client={queryClient}>
+      <KeepReady />
       <StatusBar style="light" />
       <View style={styles.hall}>
         <View style={styles.column}>{ready && <App />}</View>
