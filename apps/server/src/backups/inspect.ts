@@ -1,4 +1,5 @@
 import Sqlite from 'better-sqlite3';
+import { outageOf } from '../db/outage';
 import { Fault } from '../fault';
 
 export interface Contents {
@@ -42,7 +43,7 @@ export function verify(file: string, name: string, check: 'quick_check' | 'integ
       return { users: count('users'), stamps: count('stamps') };
     });
   } catch (error) {
-    if (!(error instanceof Sqlite.SqliteError)) throw error;
+    if (!(error instanceof Sqlite.SqliteError) || outageOf(error)) throw error;
     throw new Fault(`${name} is damaged, or is not a Groundstamp backup: ${error.message}`, { cause: error });
   }
 }

@@ -24,5 +24,8 @@ export const isUpToDate = (applied: string[]): boolean => applied.length === Obj
 export async function migrate(db: Database, last?: string): Promise<void> {
   const migrator = new Migrator({ db, provider: { getMigrations: () => Promise.resolve(migrations) } });
   const { error } = await (last ? migrator.migrateTo(last) : migrator.migrateToLatest());
-  if (error) throw new Error('The database could not be migrated', { cause: error });
+  if (error)
+    throw new Fault(`The database could not be migrated, and is as it was: ${(error as Error).message}`, {
+      cause: error,
+    });
 }

@@ -1,3 +1,4 @@
+import { execFile } from 'node:child_process';
 import {
   closeSync,
   existsSync,
@@ -12,11 +13,13 @@ import {
   writeSync,
 } from 'node:fs';
 import { join } from 'node:path';
+import { promisify } from 'node:util';
 import Sqlite from 'better-sqlite3';
 import { describe, expect, test } from 'vitest';
 import { backUp } from '../../src/backups/back-up';
 import { verify } from '../../src/backups/inspect';
 import { backupJobs } from '../../src/backups/job';
+import { CLI_ARGS } from '../../src/cli/self';
 import { sqliteFile } from '../../src/db/connect';
 import { openDatabase } from '../../src/db/open';
 import { loadBundledData } from '../../src/imports/bundled';
@@ -29,7 +32,7 @@ import { startServer } from '../support/server';
 import { boardOf, passportOf, stampAt } from '../support/stamps';
 import { signUp } from '../support/users';
 import { addFixture } from '../support/world';
-import { dump, dumpOf, occupied, restoreInto } from './support';
+import { dump, dumpOf, HAS_PRLIMIT, occupied, restoreInto } from './support';
 
 const PATIENTLY = { timeout: 30_000 };
 
@@ -181,6 +184,22 @@ test('a backup neither overwrites a file unasked nor saves a database that is no
     { code: 1, stderr: expect.stringContaining('no database') },
   ]);
   expect([readFileSync(file, 'utf8'), existsSync(missing)]).toEqual(['Mine', false]);
+});
+
+test.runIf(HAS_PRLIMIT)('a backup that runs out of room says so, and leaves the last one as it was', async () => {
+  const { server, file } = await aBackup();
+  const before = readFileSync(file);
+  const command = [`--fsize=${before.length / 2}`, process.execPath, ...CLI_ARGS, 'backup', '--force', file];
+  const failure = await promisify(execFile)('prlimit', command, {
+    env: { ...process.env, DATABASE_URL: '', ...server.env },
+  }).catch((error) => error);
+  expect(failure).toMatchObject({
+    code: 1,
+    stdout: '',
+    stderr: expect.stringMatching(/^The database could not be .*\n$/),
+  });
+  expect(readFileSync(file).equals(before)).toBe(true);
+  expect(readdirSync(join(file, '..'))).toHaveLength(1);
 });
 
 describe.skipIf(POSTGRES_URL)('on SQLite', () => {

@@ -1,4 +1,4 @@
-import { execFileSync, spawnSync } from 'node:child_process';
+import { execFileSync } from 'node:child_process';
 import { setTimeout as sleep } from 'node:timers/promises';
 import { sql } from 'kysely';
 import pg from 'pg';
@@ -11,6 +11,7 @@ import { startServer, type TestServer } from '../support/server';
 import { passportOf, stampAt } from '../support/stamps';
 import { signUp, type TestUser } from '../support/users';
 import { addFixture } from '../support/world';
+import { HAS_PRLIMIT } from './support';
 
 type Reply = Awaited<ReturnType<TestServer['call']>>;
 type Server = Pick<TestServer, 'call' | 'time'>;
@@ -103,20 +104,22 @@ test('a full disk is never a false success, and Book In works again once there i
   await expectRecovery(server, users, replies);
 });
 
-const canLimitFiles = !POSTGRES_URL && spawnSync('prlimit', ['--version']).status === 0;
+test.runIf(HAS_PRLIMIT && !POSTGRES_URL)(
+  'writes that the operating system refuses are a 503 until it takes them again',
+  async () => {
+    const { server: seeded, users } = await matchday(20, { now: Date.now() });
+    const server = await spawnServer({ ...seeded.env, BACKUPS_KEPT: '0' });
+    const limitFileSize = (bytes: string) =>
+      execFileSync('prlimit', [`--pid=${server.child.pid}`, `--fsize=${bytes}:`]);
 
-test.runIf(canLimitFiles)('writes that the operating system refuses are a 503 until it takes them again', async () => {
-  const { server: seeded, users } = await matchday(20, { now: Date.now() });
-  const server = await spawnServer({ ...seeded.env, BACKUPS_KEPT: '0' });
-  const limitFileSize = (bytes: string) => execFileSync('prlimit', [`--pid=${server.child.pid}`, `--fsize=${bytes}:`]);
-
-  limitFileSize('0');
-  const replies = await rush(server, users);
-  for (const reply of replies) expectRetryable(reply, /cannot save/);
-  expect((await server.call('GET', '/passport', users[0])).status).toBe(200);
-  limitFileSize('unlimited');
-  await expectRecovery(server, users, replies);
-});
+    limitFileSize('0');
+    const replies = await rush(server, users);
+    for (const reply of replies) expectRetryable(reply, /cannot save/);
+    expect((await server.call('GET', '/passport', users[0])).status).toBe(200);
+    limitFileSize('unlimited');
+    await expectRecovery(server, users, replies);
+  },
+);
 
 test.runIf(POSTGRES_URL && POSTGRES_BIN).each(['fast', 'immediate'] as const)(
   'the service rides out a PostgreSQL restart (%s) in the middle of a rush',

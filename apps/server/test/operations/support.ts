@@ -1,3 +1,4 @@
+import { spawnSync } from 'node:child_process';
 import { sql } from 'kysely';
 import { restore } from '../../src/backups/restore';
 import { closing, connect } from '../../src/db/connect';
@@ -5,6 +6,9 @@ import { openDatabase } from '../../src/db/open';
 import type { Database } from '../../src/db/schema';
 import { readSettings } from '../../src/settings';
 import { emptyDatabase } from '../support/database';
+
+/** Linux's `prlimit` makes the operating system refuse a process's writes, as a full disk does. */
+export const HAS_PRLIMIT = spawnSync('prlimit', ['--version']).status === 0;
 
 /** Every row of every table, as the engine itself lists them. */
 export async function dump(db: Database) {

@@ -2,6 +2,7 @@ import { readdirSync } from 'node:fs';
 import { join } from 'node:path';
 import { sql } from 'kysely';
 import { expect, test } from 'vitest';
+import { explainFailure } from '../../src/cli/explain-failure';
 import { closing, connect, connectToFile } from '../../src/db/connect';
 import { appliedMigrations, migrate } from '../../src/db/migrate';
 import { migrations } from '../../src/db/migrations';
@@ -51,13 +52,14 @@ test('a database from a newer version is refused, untouched', async () => {
   expect(await dumpOf(env)).toEqual(before);
 });
 
-test('a migration that fails leaves the schema as it was', async () => {
+test('a migration that fails says why, and leaves the schema as it was', async () => {
   const settings = readSettings(await emptyDatabase());
   await closing(await connect(settings), async (db) => {
     await migrate(db, VERSIONS[0]);
     await sql`create table jobs (clash text)`.execute(db);
     const before = await dump(db);
-    await expect(openDatabase(settings)).rejects.toThrow('could not be migrated');
+    const error = await openDatabase(settings).catch((error) => error);
+    expect(explainFailure(error)).toMatch(/could not be migrated.*jobs.* already exists/);
     expect(await dump(db)).toEqual(before);
   });
 });
