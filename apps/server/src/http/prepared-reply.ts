@@ -2,12 +2,12 @@ import { hash } from 'node:crypto';
 import { gzipSync } from 'node:zlib';
 import type { FastifyReply, FastifyRequest } from 'fastify';
 
-/** A body that is hashed and compressed once, however often it is sent. */
+/** A body that is hashed once, and compressed at most once, however often it is sent. */
 export interface PreparedReply {
   contentType: string;
   etag: string;
   plain: Buffer;
-  gzipped: Buffer;
+  readonly gzipped: Buffer;
 }
 
 export function prepareReply(
@@ -15,9 +15,16 @@ export function prepareReply(
   contentType = 'application/json; charset=utf-8',
 ): PreparedReply {
   const plain = Buffer.from(body);
-  // Copied, because zlib gives even a few bytes as a view that keeps 16 KB alive.
-  const gzipped = Buffer.from(gzipSync(plain));
-  return { contentType, etag: `W/"${hash('sha1', plain, 'base64url')}"`, plain, gzipped };
+  let gzipped: Buffer | undefined;
+  return {
+    contentType,
+    etag: `W/"${hash('sha1', plain, 'base64url')}"`,
+    plain,
+    get gzipped() {
+      // Copied, because zlib gives even a few bytes as a view that keeps 16 KB alive.
+      return (gzipped ??= Buffer.from(gzipSync(plain)));
+    },
+  };
 }
 
 export function sendPrepared(

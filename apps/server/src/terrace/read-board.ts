@@ -1,5 +1,6 @@
 import { totalsOf, type Scope, type TerraceEntry, type TerracePage } from '@groundstamp/core';
 import { sql } from 'kysely';
+import { inGroups } from '../db/in-groups';
 import type { Database } from '../db/schema';
 import { unauthorised } from '../http/errors';
 import { readHoppers } from '../stamps/hoppers';
@@ -19,10 +20,9 @@ export interface Board extends Omit<TerracePage, 'nextCursor'> {
   nextKey: string | undefined;
 }
 
-async function readPage(
-  db: Database,
-  { scope, from, limit }: BoardQuery,
-): Promise<(TerraceEntry & { rankKey: string })[]> {
+type Page = (TerraceEntry & { rankKey: string })[];
+
+async function readPage(db: Database, { scope, from, limit }: BoardQuery): Promise<Page> {
   const rows = await db
     .selectFrom('terraceEntries')
     .innerJoin('users', 'users.id', 'terraceEntries.userId')
@@ -50,10 +50,26 @@ async function readOwnRow(db: Database, scope: Scope, userId: string): Promise<P
   return { total, me: { ...(unlisted ?? totalsOf([], null)), handle, rank: null } };
 }
 
-export async function readBoard(db: Database, userId: string, query: BoardQuery): Promise<Board> {
-  const rows = await readPage(db, { ...query, limit: query.limit + 1 });
-  const { me, total } = await readOwnRow(db, query.scope, userId);
-  // A stamp may land between the two reads, and the pinned row must agree with the list.
-  const listed = rows.find(({ handle }) => handle === me.handle);
-  return { entries: rows.slice(0, query.limit), me: listed ?? me, total, nextKey: rows[query.limit]?.rankKey };
+/** Most callers want a board's first page, so a page is read once for all who ask together. */
+function readPages(db: Database, queries: BoardQuery[]): Promise<Page[]> {
+  const pages = new Map<string, Promise<Page>>();
+  return Promise.all(
+    queries.map((query) => {
+      const key = `${query.scope} ${query.limit} ${query.from}`;
+      const page = pages.get(key) ?? readPage(db, query);
+      pages.set(key, page);
+      return page;
+    }),
+  );
+}
+
+export function boardReader(db: Database): (userId: string, query: BoardQuery) => Promise<Board> {
+  const pageFor = inGroups((queries: BoardQuery[]) => readPages(db, queries));
+  return async (userId, query) => {
+    const rows = await pageFor({ ...query, limit: query.limit + 1 });
+    const { me, total } = await readOwnRow(db, query.scope, userId);
+    // A stamp may land between the two reads, and the pinned row must agree with the list.
+    const listed = rows.find(({ handle }) => handle === me.handle);
+    return { entries: rows.slice(0, query.limit), me: listed ?? me, total, nextKey: rows[query.limit]?.rankKey };
+  };
 }

@@ -2,7 +2,7 @@ import fc from 'fast-check';
 import { expect, test } from 'vitest';
 import { insertRows, isAmong } from '../../src/db/row-sets';
 import { BLOCK_SIZE } from '../../src/terrace/blocks';
-import { readBoard } from '../../src/terrace/read-board';
+import { boardReader } from '../../src/terrace/read-board';
 import { refreshTerrace } from '../../src/terrace/refresh-terrace';
 import { repairTerrace } from '../../src/terrace/repair';
 import { expectBoardsToMatchStamps, plainBoard } from '../support/boards';
@@ -54,7 +54,7 @@ test('ranks stay exact as blocks split and join, and the repair finds nothing to
   await expectBoardsToMatchStamps(server, reader);
   const expected = await plainBoard(db, 'UK');
   for (const id of ids.filter((_, n) => n % 97 === 0)) {
-    const { me } = await readBoard(db, id, { scope: 'UK', from: '', limit: 1 });
+    const { me } = await boardReader(db)(id, { scope: 'UK', from: '', limit: 1 });
     expect(expected[me.rank! - 1]).toEqual(me);
   }
   expect(await repairTerrace(db)).toEqual(NOTHING);

@@ -106,3 +106,18 @@ test('pages give away no user id, even in their cursor', async () => {
     expect((await server.call('GET', `/terrace?${query}`, fans[0])).status, query).toBe(400);
   expect((await server.call('GET', '/terrace')).status).toBe(401);
 });
+
+test('readers who ask at the same moment each get their own page and their own row', async () => {
+  const server = await weekend();
+  const fans = [await signUp(server), await signUp(server), await signUp(server)];
+  await stampBoth(server, fans[0]!);
+  const { nextCursor } = await boardOf(server, fans[0]!, 'limit=1');
+  const asks = fans.flatMap((fan) =>
+    ['scope=UK', 'scope=SCO', 'limit=1', `limit=1&cursor=${nextCursor}`].map(
+      (query) => () => boardOf(server, fan, query),
+    ),
+  );
+  const inTurn = [];
+  for (const ask of asks) inTurn.push(await ask());
+  expect(await Promise.all(asks.map((ask) => ask()))).toEqual(inTurn);
+});
