@@ -34,6 +34,6 @@ export * from './rules/tables/league-table';
 export * from './rules/tables/results';
 export * from './rules/verdict';
 export * from './rules/window';
-export { SEARCH_KINDS, type SearchKind, type SearchResult } from './search/entries';
+export { describeGround, SEARCH_KINDS, type SearchKind, type SearchResult } from './search/entries';
 export * from './search/search';
 export * from './rules/matchday';

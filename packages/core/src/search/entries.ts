@@ -68,10 +68,17 @@ function clubEntries(catalogue: CatalogueIndex, club: Club): SearchEntry[] {
   ];
 }
 
+/** "Aston Villa · Birmingham", but not "Barnsley · Barnsley". */
+export function describeGround(catalogue: CatalogueIndex, ground: Ground): string {
+  const club = catalogue.clubsOf(ground)[0]?.name ?? '';
+  const namesTown = ` ${club} `.includes(` ${ground.town} `);
+  return [club, !namesTown && ground.town].filter(Boolean).join(' · ');
+}
+
 function groundEntry(catalogue: CatalogueIndex, ground: Ground): SearchEntry {
   const { id, name, town, isGhost } = ground;
   const clubs = catalogue.clubsOf(ground).map((club) => club.name);
-  const detail = [clubs[0], town].filter(Boolean).join(' · ');
+  const detail = describeGround(catalogue, ground);
   return entryOf(
     { kind: isGhost ? 'ghost' : 'ground', id, name, detail, point: pointOf(ground), groundIds: [id] },
     ground.aliases,

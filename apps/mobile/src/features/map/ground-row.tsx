@@ -1,4 +1,4 @@
-import { distanceM, formatDistance, type Ground, type Point } from '@groundstamp/core';
+import { describeGround, distanceM, formatDistance, type Ground, type Point } from '@groundstamp/core';
 import type { ReactElement } from 'react';
 import { useCatalogue } from '@/features/catalogue/queries';
 import { Row } from '@/ui/row';
@@ -14,8 +14,8 @@ interface Props {
 }
 
 export function GroundRow({ ground, stamped, position, onPress }: Props): ReactElement {
-  const clubs = useCatalogue().clubsOf(ground);
-  const detail = [stamped && 'Stamped', ground.isGhost && 'Ghost ground', clubs[0]?.name, ground.town];
+  const catalogue = useCatalogue();
+  const detail = [stamped && 'Stamped', ground.isGhost && 'Ghost ground', describeGround(catalogue, ground)];
   return (
     <Row
       title={ground.name}

@@ -4,6 +4,7 @@ import { router } from 'expo-router';
 import { useDeferredValue, useMemo, useState, type ReactElement } from 'react';
 import { ScrollView, StyleSheet, View } from 'react-native';
 import { useCatalogue } from '@/features/catalogue/queries';
+import { usePosition } from '@/features/location/position';
 import { showOnMap } from '@/features/map/map-view';
 import { useStampedIds } from '@/features/passport/queries';
 import { MapPinOffIcon, SearchIcon } from '@/ui/icons';
@@ -11,11 +12,13 @@ import { Message } from '@/ui/message';
 import { Screen } from '@/ui/screen';
 import { TextField } from '@/ui/text-field';
 import { space } from '@/ui/tokens';
+import { NearbyGrounds } from './nearby-grounds';
 import { ResultRow } from './result-row';
 
 export function SearchScreen(): ReactElement {
   const catalogue = useCatalogue();
   const stampedIds = useStampedIds();
+  const position = usePosition();
   const [text, setText] = useState('');
   const typed = useDeferredValue(text).trim();
   const results = useMemo(() => searchCatalogue(catalogue, typed), [catalogue, typed]);
@@ -51,13 +54,19 @@ export function SearchScreen(): ReactElement {
           )}
         />
       ) : (
-        <ScrollView aria-live="polite" keyboardShouldPersistTaps="handled">
+        <ScrollView
+          aria-live={typed ? 'polite' : 'off'}
+          keyboardDismissMode="on-drag"
+          keyboardShouldPersistTaps="handled"
+        >
           {typed ? (
             <Message
               icon={MapPinOffIcon}
               title="Nothing found"
               body={`No club, ground or town matches “${typed}”. Try fewer words, or a town nearby.`}
             />
+          ) : position ? (
+            <NearbyGrounds position={position} />
           ) : (
             <Message
               icon={SearchIcon}
