@@ -3,9 +3,15 @@ import { PALETTES } from '../apps/server/src/tiles/style/palette';
 import { expect, test } from './support';
 import { DrawnMap } from './support/drawn-map';
 
+// Each look at the map is a screenshot of WebGL, drawn in software.
+test.describe.configure({ timeout: 180_000 });
+
 // From LOOK.md.
 const [ink, ghost, text, darkText, signal, paper] = ['#5629B8', '#0A6C74', '#141416', '#F4F4F6', '#FFD21F', '#F4F1FA'];
 const { sea } = PALETTES.light;
+
+/** The tint inside a ground's ring. */
+const ring = '#F2F1F4';
 
 /** Only a cluster's board has so long a run of black. */
 const BOARD_RUN = 26;
@@ -29,7 +35,7 @@ async function search(page: Page, words: string) {
   await page.getByRole('textbox').fill(words);
 }
 
-const expectClusters = (map: DrawnMap) => expect.poll(async () => (await map.find(text, BOARD_RUN)).length);
+const expectClusters = (map: DrawnMap) => map.expectRuns(text, BOARD_RUN);
 
 test('the map opens on every ground, clustered, over land and sea, with its credit', async ({
   page,
@@ -48,7 +54,7 @@ test('the map opens on every ground, clustered, over land and sea, with its cred
 
   await page.emulateMedia({ colorScheme: 'dark' });
   await map.expectPixels(PALETTES.dark.land).toBeGreaterThan(20_000);
-  await expect.poll(async () => (await map.find(darkText, BOARD_RUN)).length).toBeGreaterThan(50);
+  await map.expectRuns(darkText, BOARD_RUN).toBeGreaterThan(50);
 });
 
 test('tapping a cluster zooms in on it', async ({ page, phone }) => {
@@ -91,6 +97,67 @@ test('near me lands in the middle even if the map changes size on the way', asyn
   await page.setViewportSize({ width: 390, height: 700 });
   await map.settle();
   await map.expectPixels(signal, 8).toBeGreaterThan(30);
+});
+
+test.describe('on a small phone', () => {
+  test.use({ viewport: { width: 360, height: 640 } });
+
+  test('all four filters are in view', async ({ page, phone }) => {
+    await phone.open();
+    await expect(page.getByRole('checkbox', { name: 'Ghosts' })).toBeInViewport({ ratio: 1 });
+  });
+
+  test('a map that loses height keeps the far north in view, unless the user has moved it', async ({
+    page,
+    phone,
+    server,
+  }) => {
+    const map = new DrawnMap(page);
+    const wick = (await server.catalogue()).grounds.find(({ name }) => name === 'Harmsworth Park')!;
+    await phone.standAt({ ...wick, lng: wick.lng - 2 });
+    await phone.open();
+    await map.expectPixels(signal).toBeGreaterThan(0);
+    await page.setViewportSize({ width: 360, height: 540 });
+    await map.settle();
+    await map.expectPixels(signal).toBeGreaterThan(0);
+
+    const { y } = await map.middle();
+    await page.mouse.move(20, y);
+    await page.mouse.down();
+    await page.mouse.move(340, y, { steps: 4 });
+    await page.mouse.up();
+    await map.expectPixels(signal).toBe(0);
+    await page.setViewportSize({ width: 360, height: 640 });
+    await map.settle();
+    await map.expectPixels(signal).toBe(0);
+  });
+});
+
+test("close up, the edge of a ground's ring is the 500 m within which it can be stamped", async ({
+  page,
+  phone,
+  server,
+}) => {
+  const map = new DrawnMap(page);
+  await phone.standAt(
+    (await server.catalogue()).grounds.find(({ name }) => name === 'Sixfields Stadium')!,
+    -500,
+  );
+  await phone.open();
+  await button(page, 'Near me').click();
+  await map.expectPixels(signal, 8).toBeGreaterThan(30);
+  await map.settle();
+  await page.getByRole('region', { name: 'Map', exact: true }).focus();
+  for (let step = 0; step < 2; step++) {
+    await page.keyboard.press('+');
+    await map.settle();
+  }
+  // The user is in the middle, due south of the ground, so the foot of the ring is under their dot.
+  const rows = (await map.find(ring, 8)).map(({ y }) => y);
+  expect(Math.abs(Math.max(...rows) - (await map.middle()).y)).toBeLessThan(8);
+  // However far the user zooms, a map with no streets stops while the whole ring still fits.
+  expect(Math.max(...rows) - Math.min(...rows)).toBeGreaterThan(200);
+  expect(Math.max(...rows) - Math.min(...rows)).toBeLessThan(260);
 });
 
 test('a pin turns filled after a stamp', async ({ page, phone, server }) => {
@@ -145,7 +212,7 @@ test('the four filters narrow the pins and the list', async ({ page, phone, serv
   await expect(key(page)).toContainText(`${welsh.length} to visit`);
 
   // Cardiff, Swansea and Wrexham, and the first two's old grounds.
-  await choose(page, 'Competition', 'EFL Championship');
+  await choose(page, 'League', 'EFL Championship');
   await expect(key(page)).toHaveText('3 to visit0 stamped2 ghosts');
   await page.getByRole('checkbox', { name: 'Ghosts' }).click();
   await expect(key(page)).toHaveText('3 to visit0 stamped0 ghosts');
@@ -224,6 +291,14 @@ test.describe('on a server with no basemap', () => {
     await expect(notice(page)).toBeVisible();
     await expectClusters(new DrawnMap(page)).toBeGreaterThan(50);
   });
+});
+
+test('search offers the nearest grounds before anything is typed', async ({ page, phone, server }) => {
+  await phone.standAt((await server.catalogue()).grounds.find(({ name }) => name === 'Dens Park')!);
+  await phone.open('/search');
+  await expect(button(page, / k?m$/).first()).toHaveText('Dens ParkDundee0 m');
+  await button(page, /^Tannadice/).click();
+  await expect(page).toHaveURL(/\/ground\/tannadice/);
 });
 
 test('search forgives spelling, works offline, and opens what it finds', async ({ page, phone, context }) => {

@@ -48,8 +48,8 @@ function drawings(colours: Colours): Record<Mark, [number, number, string]> {
       `${rimmed(DIAMOND, `fill="${ghost}" stroke="${ghost}" stroke-width="2" stroke-linejoin="round"`, colours)}${tick(background)}`,
     ],
     cluster: [36, 28, board(text)],
-    'cluster-started': [44, 40, `${board(text)}<g transform="translate(13.5 -11.5) scale(0.56)">${seal(colours)}</g>`],
-    'cluster-stamped': [44, 40, `${board(ink)}<g transform="translate(13.5 -11.5) scale(0.56)">${seal(colours)}</g>`],
+    'cluster-started': [48, 44, `${board(text)}<g transform="translate(15.5 -13.5) scale(0.56)">${seal(colours)}</g>`],
+    'cluster-stamped': [48, 44, `${board(ink)}<g transform="translate(15.5 -13.5) scale(0.56)">${seal(colours)}</g>`],
     you: [
       40,
       40,

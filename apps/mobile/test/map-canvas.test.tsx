@@ -7,6 +7,9 @@ import { native } from './support/native-map';
 import { CLUSTERING, featuresOf, pinLayers } from '@/features/map/canvas/layers';
 import { MapCanvas } from '@/features/map/canvas/map-canvas';
 import { MARKS } from '@/features/map/canvas/marks';
+import { zoneLayers } from '@/features/map/canvas/zones';
+
+const layersOf = (scheme) => Object.values({ ...zoneLayers(scheme), ...pinLayers(scheme) }) as any[];
 
 const PLAIN = { version: 8, sources: {}, layers: [] };
 const SERVED = { ...PLAIN, glyphs: 'https://server.test/tiles/glyphs/{fontstack}/{range}' };
@@ -27,6 +30,7 @@ function show(more = {}) {
     animate: true,
     tilesUnavailable: false,
     onTileError: jest.fn(),
+    onUserMove: jest.fn(),
     onPressPins: jest.fn(),
     onPressCluster: jest.fn(),
     ...more,
@@ -50,8 +54,8 @@ test.each(['light', 'dark'] as const)(
     const source = { type: 'geojson', data: featuresOf([]), ...CLUSTERING };
     const style = {
       ...SERVED,
-      sources: { pins: source, words: source, you: source },
-      layers: Object.values(pinLayers(scheme)),
+      sources: { pins: source, words: source, you: source, zones: source },
+      layers: layersOf(scheme),
     };
     expect(validateStyleMin(style as any)).toEqual([]);
   },
@@ -70,7 +74,7 @@ test('the native views get the style, the pins and every image, and lose no prop
       uri: expect.stringMatching(/^data:/),
       scale: 3,
     });
-  for (const { id, layout, paint } of Object.values(pinLayers('dark')))
+  for (const { id, layout, paint } of layersOf('dark'))
     expect(Object.keys(view('MLRNLayer', id).props.reactStyle)).toHaveLength(
       Object.keys({ ...layout, ...paint }).length,
     );
@@ -91,9 +95,9 @@ test('no layer gives a lone number where Android reads an array, which would cra
 test('with no glyphs the pins are drawn and the words left out', () => {
   const { change } = show({ basemap: PLAIN });
   const layers = () => all('MLRNLayer').map(({ props }) => props.id);
-  expect(layers()).toEqual(['pins', 'you']);
+  expect(layers()).toEqual(['pins', 'you', 'rings']);
   change({ basemap: SERVED });
-  expect(layers()).toEqual(['pins', 'you', 'names', 'counts']);
+  expect(layers()).toEqual(['pins', 'you', 'rings', 'ring-words', 'names', 'counts']);
 });
 
 test('a move waits for the map, and is instant under reduced motion', () => {
@@ -108,6 +112,20 @@ test('a move waits for the map, and is instant under reduced motion', () => {
     [7, { bounds: [-5, 51, -3, 53], duration: 600 }],
     [7, { bounds: [-1, 51, 0, 52], duration: 0 }],
   ]);
+});
+
+test("only a finger's move is the user's", () => {
+  const { onUserMove } = show();
+  for (const userInteraction of [false, true, false])
+    view(MAP_VIEW).props.onRegionWillChange({ nativeEvent: { userInteraction } });
+  expect(onUserMove).toHaveBeenCalledTimes(1);
+});
+
+test('the map zooms to street level only where it has streets', () => {
+  const { change } = show();
+  expect(view('MLRNCamera').props.maxZoom).toBeLessThan(14);
+  change({ basemap: { ...SERVED, sources: { streets: { type: 'vector' } } } });
+  expect(view('MLRNCamera').props.maxZoom).toBe(17);
 });
 
 test('a tap gives its pins nearest first, each once', async () => {

@@ -39,8 +39,9 @@ const useStyles = themedStyles((colours) => ({
     minHeight: 34,
     flexDirection: 'row',
     alignItems: 'center',
-    gap: space.xs,
-    paddingHorizontal: space.md,
+    // Tight enough for the map's four to fit a 360-point screen.
+    gap: 2,
+    paddingHorizontal: space.sm,
     borderRadius: RADIUS,
     borderWidth: 1,
     borderColor: colours.outline,

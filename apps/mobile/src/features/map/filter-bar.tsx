@@ -20,7 +20,7 @@ export function FilterBar(): ReactElement {
 
   const competitionOptions = useMemo(
     () => [
-      { value: null, label: 'All competitions' },
+      { value: null, label: 'All leagues' },
       ...competitionsIn(catalogue, nation).map((competition) => ({
         value: competition.id,
         label: competition.name,
@@ -39,7 +39,7 @@ export function FilterBar(): ReactElement {
     <ChipBar>
       <ChoiceChip title="Nation" titled options={NATION_OPTIONS} value={nation} onChange={changeNation} />
       <ChoiceChip
-        title="Competition"
+        title="League"
         titled
         options={competitionOptions}
         value={competitionId}

@@ -10,11 +10,11 @@ import { themedStyles, useScheme } from '@/ui/theme';
 import { RADIUS, space } from '@/ui/tokens';
 import { Touchable } from '@/ui/touchable';
 import { useReducedMotion } from '@/ui/use-reduced-motion';
-import { boundsOf } from './canvas/camera';
 import { MapCanvas } from './canvas/map-canvas';
 import { markOf } from './canvas/marks';
 import { GroundRow } from './ground-row';
 import { reportTileError, useBasemap } from './use-basemap';
+import { useFrame } from './use-frame';
 
 interface Props {
   grounds: readonly Ground[];
@@ -45,16 +45,12 @@ export function GroundMap({
   const basemap = useBasemap(scheme);
   const reducedMotion = useReducedMotion();
   const [overlapping, setOverlapping] = useState<Ground[]>([]);
-
-  // Compared by value, so a caller's fresh array never pulls the map from under the user's finger.
-  const asked = [...boundsOf(frame), frameRequest].join();
-  const [view, setView] = useState({ asked, bounds: boundsOf(frame) });
-  if (view.asked !== asked) setView({ asked, bounds: boundsOf(frame) });
+  const view = useFrame(frame, frameRequest);
 
   const pins = useMemo(
     () =>
       grounds.map((ground) => {
-        const { id, name, lat, lng } = ground;
+        const { id, name, lat, lng, isGhost } = ground;
         const stamped = stampedIds.has(id);
         return {
           id,
@@ -63,6 +59,7 @@ export function GroundMap({
           lng,
           club: catalogue.clubsOf(ground)[0]?.name ?? '',
           stamped,
+          isGhost,
           mark: markOf(ground, stamped),
         };
       }),
@@ -77,7 +74,7 @@ export function GroundMap({
   }
 
   return (
-    <View style={styles.map}>
+    <View onLayout={view.onLayout} style={styles.map}>
       <MapCanvas
         basemap={basemap.style}
         scheme={scheme}
@@ -87,8 +84,9 @@ export function GroundMap({
         animate={reducedMotion === false}
         tilesUnavailable={basemap.unavailable}
         onTileError={reportTileError}
+        onUserMove={view.release}
         onPressPins={(ids) => open(groundsOf(ids))}
-        onPressCluster={(ids) => setView({ asked, bounds: boundsOf(groundsOf(ids)) })}
+        onPressCluster={(ids) => view.show(groundsOf(ids))}
       />
       <View style={styles.foot}>
         {basemap.unavailable && (

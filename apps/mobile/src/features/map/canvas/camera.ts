@@ -1,8 +1,12 @@
 import { distanceM, nearestFirst, type Point } from '@groundstamp/core';
+import type { StyleSpecification } from '@maplibre/maplibre-react-native';
 
 export type Bounds = [west: number, south: number, east: number, north: number];
 
-export const LIMITS = { minZoom: 3, maxZoom: 17, maxBounds: [-28, 43, 24, 66] as Bounds };
+export const LIMITS = { minZoom: 3, maxBounds: [-28, 43, 24, 66] as Bounds };
+
+/** With no streets there is nothing to see closer than a ground's Book In zone, which also parts Dundee's two. */
+export const maxZoomOf = ({ sources }: StyleSpecification): number => ('streets' in sources ? 17 : 13.4);
 
 /** Keeps framed pins clear of the map's edges and of the controls that lie over it. */
 export const PADDING = { top: 72, right: 48, bottom: 72, left: 48 };

@@ -13,6 +13,7 @@ export interface Pin extends Point {
   club: string;
   mark: Mark;
   stamped: boolean;
+  isGhost: boolean;
 }
 
 /** What a tap finds: one ground, or a cluster of them. */
@@ -58,16 +59,16 @@ export function featuresOf<T extends Point>(
 export const pinFeatures = (pins: readonly Pin[]): FeatureCollection =>
   featuresOf(pins, ({ id, name, club, mark, stamped }) => ({ id, name, club, mark, stamps: Number(stamped) }));
 
-/** From the bottom up. Names lie under the pins, so that they give way to them. */
-export function pinLayers(scheme: Scheme): Record<'you' | 'names' | 'pins' | 'counts', SymbolLayerSpecification> {
+type MapColour = NonNullable<SymbolLayerSpecification['paint']>['text-color'];
+
+export function markColour({ ground, stamped, ghost }: Record<'ground' | 'stamped' | 'ghost', string>): MapColour {
+  return ['match', ['get', 'mark'], 'ground', ground, 'stamped', stamped, ghost];
+}
+
+/** From the bottom up. Names lie under the pins, so that they give way to them, and never hide the user. */
+export function pinLayers(scheme: Scheme): Record<'names' | 'you' | 'pins' | 'counts', SymbolLayerSpecification> {
   const { text, muted, background, ghost, ink } = palettes[scheme];
   return {
-    you: {
-      id: YOU,
-      type: 'symbol',
-      source: YOU,
-      layout: { 'icon-image': `${scheme}-you`, 'icon-allow-overlap': true, 'icon-ignore-placement': true },
-    },
     names: {
       id: 'names',
       type: 'symbol',
@@ -92,10 +93,16 @@ export function pinLayers(scheme: Scheme): Record<'you' | 'names' | 'pins' | 'co
         'text-padding': 1,
       },
       paint: {
-        'text-color': ['match', ['get', 'mark'], 'ground', text, 'stamped', ink, ghost],
+        'text-color': markColour({ ground: text, stamped: ink, ghost }),
         'text-halo-color': background,
         'text-halo-width': 1.5,
       },
+    },
+    you: {
+      id: YOU,
+      type: 'symbol',
+      source: YOU,
+      layout: { 'icon-image': `${scheme}-you`, 'icon-allow-overlap': true, 'icon-ignore-placement': true },
     },
     pins: {
       id: PINS,

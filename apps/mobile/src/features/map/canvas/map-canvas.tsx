@@ -11,11 +11,12 @@ import {
   type GeoJSONSourceRef,
 } from '@maplibre/maplibre-react-native';
 import { useEffect, useMemo, useRef, useState, type ReactElement } from 'react';
-import { LIMITS, MOVE_MS, PADDING } from './camera';
+import { LIMITS, maxZoomOf, MOVE_MS, PADDING } from './camera';
 import { CLUSTERING, featuresOf, pinFeatures, pinLayers, PINS, REACH, WORDS, YOU } from './layers';
 import { MARK_SCALE } from './marks';
 import { press } from './press';
 import type { MapCanvasProps } from './types';
+import { ZONE_TILES, zoneFeatures, zoneLayers, ZONES } from './zones';
 
 const IMAGES = Object.fromEntries(
   Object.entries(marks).map(([name, uri]) => [name, { source: { uri, scale: MARK_SCALE } }]),
@@ -27,13 +28,15 @@ const HITBOX = { top: REACH, right: REACH, bottom: REACH, left: REACH };
 const LOAD_FAILURE = /Failed to load (tile|glyph range)/;
 
 export function MapCanvas(props: MapCanvasProps): ReactElement {
-  const { basemap, scheme, pins, position, bounds, animate, onTileError } = props;
+  const { basemap, scheme, pins, position, bounds, animate, onTileError, onUserMove } = props;
   const camera = useRef<CameraRef>(null);
   const source = useRef<GeoJSONSourceRef>(null);
   const [firstView] = useState({ bounds, padding: PADDING });
   const [loaded, setLoaded] = useState(false);
-  const data = useMemo(() => pinFeatures(pins), [pins]);
-  const layers = useMemo(() => pinLayers(scheme), [scheme]);
+  // As text, or the library would serialise every ground again at each render.
+  const data = useMemo(() => JSON.stringify(pinFeatures(pins)), [pins]);
+  const zones = useMemo(() => JSON.stringify(zoneFeatures(pins)), [pins]);
+  const layers = useMemo(() => ({ ...zoneLayers(scheme), ...pinLayers(scheme) }), [scheme]);
 
   // The camera throws until the map exists, so a move asked for before then waits.
   const framed = useRef(bounds);
@@ -77,8 +80,9 @@ export function MapCanvas(props: MapCanvasProps): ReactElement {
       logo={false}
       attribution={false}
       onDidFinishLoadingStyle={() => setLoaded(true)}
+      onRegionWillChange={({ nativeEvent }) => nativeEvent.userInteraction && onUserMove()}
     >
-      <Camera ref={camera} initialViewState={firstView} {...LIMITS} />
+      <Camera ref={camera} initialViewState={firstView} {...LIMITS} maxZoom={maxZoomOf(basemap)} />
       <Images images={IMAGES} />
       <GeoJSONSource ref={source} id={PINS} data={data} {...CLUSTERING} hitbox={HITBOX} onPress={onPress}>
         <Layer {...layers.pins} />
@@ -87,9 +91,13 @@ export function MapCanvas(props: MapCanvasProps): ReactElement {
       <GeoJSONSource id={YOU} data={featuresOf(position ? [position] : [])}>
         <Layer {...layers.you} beforeId={PINS} />
       </GeoJSONSource>
+      <GeoJSONSource id={ZONES} data={zones} {...ZONE_TILES}>
+        <Layer {...layers.rings} beforeId={YOU} />
+        {basemap.glyphs ? <Layer {...layers.ringWords} beforeId={YOU} /> : null}
+      </GeoJSONSource>
       {basemap.glyphs ? (
         <GeoJSONSource id={WORDS} data={data} {...CLUSTERING}>
-          <Layer {...layers.names} beforeId={PINS} />
+          <Layer {...layers.names} beforeId={YOU} />
           <Layer {...layers.counts} afterId={PINS} />
         </GeoJSONSource>
       ) : null}

@@ -15,6 +15,8 @@ export interface MapCanvasProps {
   /** When this turns false, tiles that failed are asked for again. */
   tilesUnavailable: boolean;
   onTileError: () => void;
+  /** The user has begun to drag or zoom. */
+  onUserMove: () => void;
   /** The grounds under the finger. */
   onPressPins: (ids: string[]) => void;
   onPressCluster: (ids: string[]) => void;

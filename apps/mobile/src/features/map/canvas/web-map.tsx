@@ -2,11 +2,12 @@ import 'maplibre-gl/dist/maplibre-gl.css';
 import marks from '@generated/marks';
 import { Map, type GeoJSONSource, type StyleSpecification } from 'maplibre-gl';
 import { useEffect, useEffectEvent, useMemo, useRef, type ReactElement } from 'react';
-import { LIMITS, MOVE_MS, PADDING, type Bounds } from './camera';
+import { LIMITS, maxZoomOf, MOVE_MS, PADDING, type Bounds } from './camera';
 import { CLUSTERING, featuresOf, pinFeatures, pinLayers, PINS, REACH, WORDS, YOU } from './layers';
 import { MARK_SCALE } from './marks';
 import { press } from './press';
 import type { MapCanvasProps } from './types';
+import { ZONE_TILES, zoneFeatures, zoneLayers, ZONES } from './zones';
 
 const images: Record<string, HTMLImageElement> = {};
 
@@ -36,6 +37,8 @@ function createMap(container: HTMLElement, props: () => MapCanvasProps): Map {
     if (image) map.addImage(id, image, { pixelRatio: MARK_SCALE });
   });
   map.on('error', (event) => ('tile' in event ? props().onTileError() : console.error(event.error)));
+  map.on('movestart', ({ originalEvent }) => originalEvent && props().onUserMove());
+  map.on('wheel', () => props().onUserMove());
   map.on('click', ({ point: { x, y }, lngLat }) => {
     const source = map.getSource<GeoJSONSource>(PINS);
     if (!source) return;
@@ -58,7 +61,6 @@ function WebMap(props: MapCanvasProps): ReactElement {
   const container = useRef<HTMLDivElement>(null);
   const map = useRef<Map>(null);
   const framed = useRef<Bounds>(null);
-  const framing = useRef(false);
   const latest = useEffectEvent(() => props);
 
   // A screen behind another has no size, so the map keeps its own and moves once it is back in view.
@@ -70,7 +72,6 @@ function WebMap(props: MapCanvasProps): ReactElement {
       duration: framed.current && props.animate ? MOVE_MS : 0,
     });
     framed.current = bounds;
-    framing.current = map.current?.isMoving() ?? false;
   });
 
   useEffect(() => {
@@ -78,10 +79,7 @@ function WebMap(props: MapCanvasProps): ReactElement {
     if (!element) return;
     const created = createMap(element, () => latest());
     map.current = created;
-    created.on('moveend', () => (framing.current = false));
     const observer = new ResizeObserver(() => {
-      // A move under way aims at the old middle of the screen, so it is made again.
-      if (framing.current) framed.current = null;
       if (element.clientHeight > 0) created.resize();
       frame();
     });
@@ -93,11 +91,14 @@ function WebMap(props: MapCanvasProps): ReactElement {
     };
   }, []);
 
+  useEffect(() => void map.current?.setMaxZoom(maxZoomOf(basemap)), [basemap]);
+
   useEffect(() => {
     if (framed.current) frame();
   }, [bounds]);
 
   const data = useMemo(() => pinFeatures(pins), [pins]);
+  const zones = useMemo(() => zoneFeatures(pins), [pins]);
   useEffect(() => {
     // MapLibre works out what changed, and redraws only that.
     map.current?.setStyle({
@@ -106,11 +107,12 @@ function WebMap(props: MapCanvasProps): ReactElement {
         ...basemap.sources,
         [PINS]: { type: 'geojson', data, ...CLUSTERING },
         [WORDS]: { type: 'geojson', data, ...CLUSTERING },
+        [ZONES]: { type: 'geojson', data: zones, ...ZONE_TILES },
         [YOU]: { type: 'geojson', data: featuresOf(position ? [position] : []) },
       },
-      layers: [...basemap.layers, ...Object.values(pinLayers(scheme))],
+      layers: [...basemap.layers, ...Object.values({ ...zoneLayers(scheme), ...pinLayers(scheme) })],
     } as StyleSpecification);
-  }, [basemap, scheme, data, position]);
+  }, [basemap, scheme, data, zones, position]);
 
   useEffect(() => {
     if (!tilesUnavailable) return;
