@@ -1,5 +1,5 @@
 #!/usr/bin/env node
-// The installed command. bundle-server.ts starts from here.
+// The command, in a checkout and in the package that bundle-server.ts makes from it.
 import { engines } from '../package.json';
 import { requireNode } from './require-node.js';
 
