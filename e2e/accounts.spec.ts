@@ -1,15 +1,6 @@
 import type { Page } from '@playwright/test';
-import { startOpenIdServer, type OpenIdServer } from '../apps/server/test/support/open-id';
-import { expect, test, TEST_START, type Match, type Phone } from './support';
-
-const withSignIn = test.extend<{ openId: OpenIdServer }>({
-  async openId({}, use) {
-    const openId = await startOpenIdServer(() => TEST_START);
-    await use(openId);
-    await openId.stop();
-  },
-  settings: ({ openId }, use) => use(openId.settings),
-});
+import { expect, test, type Match, type Phone } from './support';
+import { withSignIn } from './support/sign-in';
 
 const button = (page: Page, name: string | RegExp) => page.getByRole('button', { name });
 const heading = (page: Page, name: string) => page.getByRole('heading', { name });
