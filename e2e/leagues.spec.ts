@@ -51,7 +51,7 @@ test('the season picker leads to a finished table with its deductions', async ({
   await phone.open('/league/c-eng-2');
   await page.getByRole('button', { name: '2026-27' }).click();
   await page.getByRole('radio', { name: '2025-26' }).click();
-  await expect(page.getByRole('link', { name: /^24\. Sheffield Wednesday, played 46/ })).toBeVisible();
+  await expect(page.getByRole('link', { name: /^24\. Sheffield Wednesday, [WDL ]+, played 46/ })).toBeVisible();
   await expect(page.getByText('Sheffield Wednesday, −18 points')).toBeVisible();
   await expect(page.getByText(/missing/)).toHaveCount(0);
 });

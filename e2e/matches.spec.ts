@@ -32,13 +32,13 @@ test('the nearest match comes first, with what it would add, and the filters nar
   await phone.standAt(match.ground, 800);
   await phone.open('/matches');
   await expect(rows(page).first()).toHaveAccessibleName(
-    `${match.homeName} v ${match.awayName}, 15:00, 800 m, ${match.ground.name} · EFL League One, New ground, New crest, adds 12 points`,
+    `15:00, 800 m, ${match.homeName} v ${match.awayName}, ${match.ground.name} · EFL League One, New ground, New crest, +12 pts`,
   );
   await expect(tally(page)).toHaveText(`${matches.length} matches`);
 
   await phone.standAt(visited.ground);
   await expect(rows(page).first()).toHaveAccessibleName(
-    new RegExp(`^${visited.homeName} v .* EFL League One, adds 2 points$`),
+    new RegExp(`${visited.homeName} v .* EFL League One, \\+2 pts$`),
   );
   await page.getByRole('checkbox', { name: 'New grounds' }).click();
   await expect(tally(page)).toHaveText(`${matches.length - 1} of ${matches.length} matches`);

@@ -4,7 +4,7 @@ import { expect, MINUTE, test } from './support';
 
 const button = (page: Page, name: string | RegExp) => page.getByRole('button', { name });
 const openTab = (page: Page, name: string) => page.getByRole('tab', { name }).last().click();
-const tiles = (page: Page) => button(page, /, stamped|stamps since/);
+const tiles = (page: Page) => page.getByTestId('entry');
 
 const PLAYED = { date: '2026-08-22', competitionId: 'c-eng-2' };
 

@@ -6,7 +6,8 @@ import { themedStyles } from './theme';
 import { RADIUS, space } from './tokens';
 
 interface Props {
-  icon: Glyph;
+  /** Left out under a picture of the screen's own. */
+  icon?: Glyph;
   title: string;
   body?: string;
   /** The way forward. */
@@ -18,9 +19,11 @@ export function Message({ icon, title, body, children }: Props): ReactElement {
   const styles = useStyles();
   return (
     <View style={styles.message}>
-      <View style={styles.pictogram}>
-        <Icon glyph={icon} size={34} colour="signal" />
-      </View>
+      {icon && (
+        <View style={styles.pictogram}>
+          <Icon glyph={icon} size={34} colour="signal" />
+        </View>
+      )}
       <Text role="heading" aria-level={2} variant="title" centred>
         {title}
       </Text>

@@ -5,6 +5,7 @@ import { CircleAlertIcon, InfoIcon } from './icons';
 import { Text } from './text';
 import { themedStyles } from './theme';
 import { space } from './tokens';
+import { useSpokenError } from './use-spoken-error';
 
 interface Props {
   children: ReactNode;
@@ -16,6 +17,7 @@ interface Props {
 /** One line across the screen. */
 export function Notice({ children, icon, error = false }: Props): ReactElement {
   const styles = useStyles();
+  useSpokenError(error && typeof children === 'string' ? children : undefined);
   return (
     <View role={error ? 'alert' : 'status'} aria-live="polite" style={styles.notice}>
       <Icon glyph={icon ?? (error ? CircleAlertIcon : InfoIcon)} size={18} colour={error ? 'danger' : 'muted'} />

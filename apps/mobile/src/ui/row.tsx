@@ -2,6 +2,7 @@ import type { ReactElement, ReactNode } from 'react';
 import { View } from 'react-native';
 import { Icon } from './icon';
 import { ChevronRightIcon } from './icons';
+import { useLargeText } from './large-text';
 import { Text } from './text';
 import { themedStyles } from './theme';
 import { space, type Colour } from './tokens';
@@ -19,10 +20,12 @@ interface Props extends Pick<TouchableProps, 'role' | 'aria-checked' | 'aria-lab
 
 export function Row({ title, detail, colour, leading, trailing, onPress, ...access }: Props): ReactElement {
   const styles = useStyles();
+  const large = useLargeText();
+  const row = [styles.row, large && styles.wrapping];
   const content = (
     <>
       {leading}
-      <View style={styles.words}>
+      <View style={large ? styles.wideWords : styles.words}>
         <Text variant="strong" colour={colour}>
           {title}
         </Text>
@@ -35,9 +38,9 @@ export function Row({ title, detail, colour, leading, trailing, onPress, ...acce
       {trailing ?? (onPress && <Icon glyph={ChevronRightIcon} size={20} colour="muted" />)}
     </>
   );
-  if (!onPress) return <View style={styles.row}>{content}</View>;
+  if (!onPress) return <View style={row}>{content}</View>;
   return (
-    <Touchable {...access} onPress={onPress} style={styles.row}>
+    <Touchable {...access} onPress={onPress} style={row}>
       {content}
     </Touchable>
   );
@@ -55,4 +58,7 @@ const useStyles = themedStyles((colours) => ({
     borderColor: colours.rule,
   },
   words: { flex: 1 },
+  // An icon still fits beside large words, but a figure drops below them.
+  wrapping: { flexWrap: 'wrap', justifyContent: 'flex-end', alignContent: 'center', rowGap: 0 },
+  wideWords: { flexGrow: 1, flexBasis: 220 },
 }));

@@ -1,9 +1,10 @@
 import { router } from 'expo-router';
-import type { ReactElement, ReactNode } from 'react';
-import { KeyboardAvoidingView, View } from 'react-native';
+import { useEffect, type ReactElement, type ReactNode } from 'react';
+import { BackHandler, KeyboardAvoidingView, Platform, View } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import { IconButton } from './icon-button';
 import { ArrowLeftIcon } from './icons';
+import { BAR_TEXT_LIMIT, TextLimit } from './large-text';
 import { Text } from './text';
 import { themedStyles } from './theme';
 import { space } from './tokens';
@@ -28,24 +29,44 @@ export function goBack(): void {
   else router.replace('/');
 }
 
+/** Android's back button does as the arrow does, where it would otherwise close an app opened by a link. */
+function useBackButton(hasArrow: boolean): void {
+  useEffect(() => {
+    if (!hasArrow || Platform.OS !== 'android') return;
+    const subscription = BackHandler.addEventListener('hardwareBackPress', () => {
+      if (router.canGoBack()) return false;
+      goBack();
+      return true;
+    });
+    return () => subscription.remove();
+  }, [hasArrow]);
+}
+
 export function Screen({ title, tab = false, actions, sign, footer, children }: Props): ReactElement {
   const styles = useStyles();
   const insets = useSafeAreaInsets();
+  useBackButton(!tab);
   return (
     <KeyboardAvoidingView behavior="padding" style={styles.screen}>
       <View style={[styles.sign, { paddingTop: insets.top }]}>
-        <View style={[styles.bar, tab && styles.tabBar]}>
-          {!tab && <IconButton icon={ArrowLeftIcon} label="Back" colour="signal" onPress={goBack} />}
-          <Text role="heading" variant={tab ? 'title' : 'heading'} colour="onSign" style={styles.title}>
-            {title}
-          </Text>
-          {actions}
-        </View>
-        {sign}
+        <TextLimit value={BAR_TEXT_LIMIT}>
+          <View style={[styles.bar, tab && styles.tabBar]}>
+            {!tab && <IconButton icon={ArrowLeftIcon} label="Back" colour="signal" onPress={goBack} />}
+            <Text role="heading" variant={tab ? 'title' : 'heading'} colour="onSign" style={styles.title}>
+              {title}
+            </Text>
+            {actions}
+          </View>
+          {sign}
+        </TextLimit>
       </View>
       <View style={[styles.body, !tab && { paddingBottom: insets.bottom }]}>
         <View style={styles.body}>{children}</View>
-        {footer ? <View style={styles.footer}>{footer}</View> : null}
+        {footer ? (
+          <View style={styles.footer}>
+            <TextLimit value={BAR_TEXT_LIMIT}>{footer}</TextLimit>
+          </View>
+        ) : null}
       </View>
     </KeyboardAvoidingView>
   );
@@ -56,7 +77,7 @@ const useStyles = themedStyles((colours) => ({
   sign: { backgroundColor: colours.sign },
   bar: { minHeight: 52, flexDirection: 'row', alignItems: 'center', paddingHorizontal: space.xs },
   tabBar: { paddingLeft: space.gutter },
-  title: { flex: 1, paddingVertical: space.xs },
+  title: { flex: 1, paddingVertical: space.xs, paddingRight: space.xs },
   body: { flex: 1 },
   footer: {
     gap: space.sm,

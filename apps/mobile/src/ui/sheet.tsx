@@ -3,9 +3,11 @@ import { KeyboardAvoidingView, Modal, Platform, Pressable, ScrollView, StyleShee
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import { IconButton } from './icon-button';
 import { XIcon } from './icons';
+import { BAR_TEXT_LIMIT, TextLimit } from './large-text';
 import { Text } from './text';
 import { themedStyles } from './theme';
 import { MAX_WIDTH, space } from './tokens';
+import { useReducedMotion } from './use-reduced-motion';
 
 interface Props {
   title: string;
@@ -26,19 +28,27 @@ export function Sheet({ title, onClose, children }: Props): ReactElement {
       transparent
       statusBarTranslucent
       navigationBarTranslucent
-      animationType="fade"
+      animationType={useReducedMotion() ? 'none' : 'fade'}
       onRequestClose={onClose}
     >
-      <KeyboardAvoidingView behavior="padding" style={styles.scrim}>
+      <KeyboardAvoidingView behavior="padding" style={[styles.scrim, { paddingTop: insets.top }]}>
         <Pressable aria-hidden accessible={false} tabIndex={-1} onPress={onClose} style={StyleSheet.absoluteFill} />
         <View style={[styles.sheet, { paddingBottom: insets.bottom }]}>
           <View style={styles.sign}>
-            <Text role="heading" variant="heading" colour="onSign" style={styles.title}>
+            <Text
+              role="heading"
+              variant="heading"
+              colour="onSign"
+              maxFontSizeMultiplier={BAR_TEXT_LIMIT}
+              style={styles.title}
+            >
               {title}
             </Text>
             <IconButton icon={XIcon} label="Close" colour="onSign" onPress={onClose} />
           </View>
-          <ScrollView keyboardShouldPersistTaps="handled">{children}</ScrollView>
+          <ScrollView keyboardShouldPersistTaps="handled">
+            <TextLimit value={Infinity}>{children}</TextLimit>
+          </ScrollView>
         </View>
       </KeyboardAvoidingView>
     </Modal>
@@ -47,7 +57,7 @@ export function Sheet({ title, onClose, children }: Props): ReactElement {
 
 const useStyles = themedStyles((colours) => ({
   scrim: { flex: 1, justifyContent: 'flex-end', alignItems: 'center', backgroundColor: colours.scrim },
-  sheet: { width: '100%', maxWidth: MAX_WIDTH, maxHeight: '85%', backgroundColor: colours.background },
+  sheet: { width: '100%', maxWidth: MAX_WIDTH, maxHeight: '90%', backgroundColor: colours.background },
   sign: {
     flexDirection: 'row',
     alignItems: 'center',

@@ -6,6 +6,7 @@ import { SearchIcon } from './icons';
 import { Text } from './text';
 import { themedStyles, useColours } from './theme';
 import { RADIUS, space, TARGET, type } from './tokens';
+import { useSpokenError } from './use-spoken-error';
 
 interface Props extends TextInputProps {
   label: string;
@@ -17,6 +18,7 @@ interface Props extends TextInputProps {
 export function TextField({ label, error, search = false, style, ...props }: Props): ReactElement {
   const styles = useStyles();
   const colours = useColours();
+  useSpokenError(error);
   return (
     <View style={styles.field}>
       {!search && <Text variant="label">{label}</Text>}
@@ -37,7 +39,7 @@ export function TextField({ label, error, search = false, style, ...props }: Pro
         )}
       </View>
       {error ? (
-        <Text role="alert" variant="small" colour="danger">
+        <Text role="alert" aria-live="polite" variant="small" colour="danger">
           {error}
         </Text>
       ) : null}

@@ -1,11 +1,9 @@
-import { useEffect, useState } from 'react';
 import { AccessibilityInfo } from 'react-native';
+import { create } from 'zustand';
 
-/** Null until the system has answered. */
-export function useReducedMotion(): boolean | null {
-  const [reduced, setReduced] = useState<boolean | null>(null);
-  useEffect(() => {
-    void AccessibilityInfo.isReduceMotionEnabled().then(setReduced);
-  }, []);
-  return reduced;
-}
+/** Null until the system has answered, which it does at launch. It follows a later change of the setting. */
+export const useReducedMotion = create<boolean | null>((set) => {
+  void AccessibilityInfo.isReduceMotionEnabled().then(set);
+  AccessibilityInfo.addEventListener('reduceMotionChanged', set);
+  return null;
+});

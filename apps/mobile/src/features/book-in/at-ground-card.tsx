@@ -15,6 +15,7 @@ import { usePosition } from '@/features/location/position';
 import { useStamps } from '@/features/passport/queries';
 import { Button } from '@/ui/button';
 import { Crest } from '@/ui/crest';
+import { BAND_TEXT_LIMIT, TextLimit, useLargeText } from '@/ui/large-text';
 import { Text } from '@/ui/text';
 import { themedStyles } from '@/ui/theme';
 import { space } from '@/ui/tokens';
@@ -29,12 +30,13 @@ function Card({ window, now }: { window: NearbyWindow; now: number }): ReactElem
   const styles = useStyles();
   const { fixture, groundId, distanceM } = window;
   const ground = useCatalogue().groundById.get(groundId);
+  const large = useLargeText();
   const open = isOpen(window, now);
   const away = distanceM > MATCHDAY_RADIUS_M ? ` · ${formatDistance(distanceM)} away` : '';
   return (
     <View style={styles.card}>
       <Touchable role="link" style={styles.match} onPress={() => router.push(`/ground/${groundId}`)}>
-        <Crest clubId={fixture.homeClubId} name={fixture.homeName} size={40} />
+        {!large && <Crest clubId={fixture.homeClubId} name={fixture.homeName} size={40} />}
         <View style={styles.words}>
           <Text variant="label" colour="signal">
             {open
@@ -64,11 +66,11 @@ export function AtGroundCard(): ReactElement | null {
   );
   const shown = nearby.slice(0, MOST_SHOWN).filter((window, index) => index === 0 || isOpen(window, now));
   return (
-    <>
+    <TextLimit value={BAND_TEXT_LIMIT}>
       {shown.map((window) => (
         <Card key={window.fixture.id} window={window} now={now} />
       ))}
-    </>
+    </TextLimit>
   );
 }
 

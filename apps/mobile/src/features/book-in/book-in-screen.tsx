@@ -1,9 +1,10 @@
 import type { Ground } from '@groundstamp/core';
 import { useLocalSearchParams } from 'expo-router';
-import type { ReactElement } from 'react';
+import { useEffect, type ReactElement } from 'react';
 import { ActivityIndicator, ScrollView, StyleSheet, View } from 'react-native';
 import { useCatalogue } from '@/features/catalogue/queries';
 import { NotFoundScreen } from '@/features/shell/not-found-screen';
+import { announce } from '@/platform/feedback';
 import { Screen } from '@/ui/screen';
 import { Text } from '@/ui/text';
 import { useColours } from '@/ui/theme';
@@ -18,8 +19,10 @@ const WAITS = {
 };
 
 function Waiting({ title, body }: { title: string; body: string }): ReactElement {
+  // This also parts two like results, the second of which a screen reader would skip.
+  useEffect(() => announce('Booking in'), []);
   return (
-    <View aria-live="polite" style={styles.waiting}>
+    <View style={styles.waiting}>
       <ActivityIndicator aria-label={title} size="large" color={useColours().ink} />
       <Text variant="title" centred>
         {title}

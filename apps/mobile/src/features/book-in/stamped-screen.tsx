@@ -1,15 +1,13 @@
-import { formatDate, formatTime, totalsOf, type Stamp } from '@groundstamp/core';
+import { formatDate, formatTime, type Stamp } from '@groundstamp/core';
 import { router } from 'expo-router';
 import { useEffect, type ReactElement } from 'react';
 import { ScrollView, useWindowDimensions, View } from 'react-native';
 import { RecoveryNudge } from '@/features/account/recovery-nudge';
 import { useCatalogue } from '@/features/catalogue/queries';
 import { showOnMap } from '@/features/map/map-view';
-import { useStamps } from '@/features/passport/queries';
 import { announce } from '@/platform/feedback';
 import { Button } from '@/ui/button';
 import { Crest } from '@/ui/crest';
-import { Figures } from '@/ui/figures';
 import { Icon } from '@/ui/icon';
 import { GhostIcon } from '@/ui/icons';
 import { InkStamp, STAMP_CENTRE, tiltOf } from '@/ui/ink-stamp';
@@ -19,9 +17,10 @@ import { Text } from '@/ui/text';
 import { themedStyles, useColours } from '@/ui/theme';
 import { space } from '@/ui/tokens';
 import { StampDrop } from './stamp-drop';
+import { StampGains } from './stamp-gains';
 
 function Impression({ stamp }: { stamp: Stamp }): ReactElement {
-  const size = Math.min(280, useWindowDimensions().height * 0.34);
+  const size = Math.min(280, useWindowDimensions().height * 0.3);
   const centre = size * STAMP_CENTRE;
   const ghost = stamp.kind === 'GHOST';
   const ink = useColours()[ghost ? 'ghost' : 'ink'];
@@ -43,11 +42,9 @@ function Impression({ stamp }: { stamp: Stamp }): ReactElement {
 /** A stamp just earned, or the one already held. */
 export function StampedScreen({ stamp, isNew }: { stamp: Stamp; isNew: boolean }): ReactElement {
   const styles = useStyles();
-  const stamps = useStamps();
   const ghost = stamp.kind === 'GHOST';
   const title = !isNew ? 'Already stamped' : ghost ? 'Ghost stamped' : 'Booked in';
   const occasion = ghost ? stamp.groundName : `${stamp.homeName} v ${stamp.awayName}`;
-  const { grounds, leagues, nations } = totalsOf(stamps, null);
   const ground = useCatalogue().groundById.get(stamp.groundId);
   useEffect(() => announce(`${title}. ${occasion}`), [title, occasion]);
 
@@ -92,16 +89,8 @@ export function StampedScreen({ stamp, isNew }: { stamp: Stamp; isNew: boolean }
             </Text>
           </View>
         </View>
+        {isNew && <StampGains stamp={stamp} />}
         {isNew && <RecoveryNudge />}
-        {!ghost && grounds > 0 && (
-          <Figures
-            figures={[
-              { label: 'Grounds', value: grounds },
-              { label: 'Leagues', value: leagues },
-              { label: 'Nations', value: nations },
-            ]}
-          />
-        )}
       </ScrollView>
     </Screen>
   );

@@ -31,7 +31,9 @@ function LeaguePlace({ club, league, isEarned }: { club: Club; league: Competiti
   return (
     <Touchable
       role="link"
-      aria-label={[league.name, place, describeForm(standing?.form ?? []), earned].filter(Boolean).join(', ')}
+      aria-label={[club.name, league.name, place, describeForm(standing?.form ?? []), earned]
+        .filter(Boolean)
+        .join(', ')}
       onPress={() => router.push(`/league/${league.id}`)}
       style={styles.place}
     >

@@ -40,7 +40,7 @@ export function Diary({ stamps, refresh }: { stamps: Stamp[]; refresh: Refresh }
           <StampRow
             stamp={item.stamp}
             detail={item.stamp.groundName}
-            note={item.isNewGround ? 'New\u00a0ground' : undefined}
+            isNewGround={item.isNewGround}
             onPress={() => router.push(`/fixture/${item.stamp.fixtureId}`)}
           />
         ) : (

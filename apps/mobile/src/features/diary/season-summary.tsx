@@ -5,6 +5,7 @@ import { View } from 'react-native';
 import { Figures } from '@/ui/figures';
 import { Icon } from '@/ui/icon';
 import { ArrowRightIcon, StampIcon } from '@/ui/icons';
+import { useLargeText } from '@/ui/large-text';
 import { Text } from '@/ui/text';
 import { themedStyles } from '@/ui/theme';
 import { space } from '@/ui/tokens';
@@ -23,11 +24,12 @@ function Highlight({
   point?: CompassPoint;
 }): ReactElement {
   const styles = useStyles();
+  const large = useLargeText();
   return (
     <Touchable
       aria-label={`${label}: ${ground.name}`}
       onPress={() => router.push(`/ground/${ground.id}`)}
-      style={[styles.highlight, point && styles.half]}
+      style={[styles.highlight, point && !large && styles.half]}
     >
       <View style={point && { transform: [{ rotate: TURNS[point] }] }}>
         <Icon glyph={point ? ArrowRightIcon : StampIcon} colour="ink" />

@@ -84,5 +84,5 @@ const useStyles = themedStyles((colours) => ({
     borderColor: colours.rule,
   },
   whole: { width: '100%' },
-  half: { flexGrow: 1, flexBasis: 140 },
+  half: { flexGrow: 1, minWidth: '45%' },
 }));

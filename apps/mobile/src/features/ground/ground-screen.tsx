@@ -4,10 +4,12 @@ import type { ReactElement } from 'react';
 import { RefreshControl, ScrollView, StyleSheet, View } from 'react-native';
 import { useCatalogue } from '@/features/catalogue/queries';
 import { StandInControls } from '@/features/demo/stand-in-controls';
-import { useStamps } from '@/features/passport/queries';
+import { usePassport, useStamps } from '@/features/passport/queries';
 import { StampList } from '@/features/passport/stamp-list';
 import { NotFoundScreen } from '@/features/shell/not-found-screen';
+import { Button } from '@/ui/button';
 import { Crest } from '@/ui/crest';
+import { NavigationIcon } from '@/ui/icons';
 import { usePullToRefresh } from '@/ui/query-view';
 import { Row } from '@/ui/row';
 import { Screen } from '@/ui/screen';
@@ -18,6 +20,7 @@ import { BookInButton } from './book-in-button';
 import { GroundSign } from './ground-sign';
 import { NextMatches } from './next-matches';
 import { useGroundFixtures } from './queries';
+import { useOtherApps } from './use-other-apps';
 
 function ClubRow({ club }: { club: Club }): ReactElement {
   return (
@@ -45,7 +48,9 @@ function History({ ground }: { ground: Ground }): ReactElement {
 function GroundDetail({ ground }: { ground: Ground }): ReactElement {
   const catalogue = useCatalogue();
   const fixtures = useGroundFixtures(ground);
-  const pull = usePullToRefresh(fixtures.refetch);
+  const passport = usePassport();
+  const pull = usePullToRefresh(() => Promise.all([passport.refetch(), !ground.isGhost && fixtures.refetch()]));
+  const { showDirections, failure } = useOtherApps();
   const stamps = useStamps().filter(({ groundId }) => groundId === ground.id);
   const clubs = ground.isGhost
     ? catalogue.clubs.filter(({ id }) => id === ground.formerClubId)
@@ -53,6 +58,15 @@ function GroundDetail({ ground }: { ground: Ground }): ReactElement {
   return (
     <Screen
       title={ground.isGhost ? 'Ghost ground' : clubs.length > 0 ? 'Ground' : 'Neutral venue'}
+      actions={
+        <Button
+          kind="onSign"
+          icon={NavigationIcon}
+          label="Directions"
+          onPress={() => showDirections(ground)}
+          style={styles.directions}
+        />
+      }
       footer={
         <>
           <StandInControls ground={ground} />
@@ -60,7 +74,8 @@ function GroundDetail({ ground }: { ground: Ground }): ReactElement {
         </>
       }
     >
-      <ScrollView refreshControl={ground.isGhost ? undefined : <RefreshControl {...pull} />}>
+      {failure}
+      <ScrollView refreshControl={<RefreshControl {...pull} />}>
         <GroundSign ground={ground} stampCount={stamps.length} />
         {clubs.length > 0 && <SectionHeader title={ground.isGhost ? 'Once home of' : 'Home of'} />}
         {clubs.map((club) => (
@@ -85,4 +100,7 @@ export function GroundScreen(): ReactElement {
   return ground ? <GroundDetail ground={ground} /> : <NotFoundScreen />;
 }
 
-const styles = StyleSheet.create({ history: { gap: space.md, padding: space.gutter } });
+const styles = StyleSheet.create({
+  directions: { paddingHorizontal: space.sm },
+  history: { gap: space.md, padding: space.gutter },
+});

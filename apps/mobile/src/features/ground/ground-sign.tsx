@@ -7,6 +7,7 @@ import { Crest } from '@/ui/crest';
 import { Figures } from '@/ui/figures';
 import { Icon } from '@/ui/icon';
 import { GhostIcon } from '@/ui/icons';
+import { useLargeText } from '@/ui/large-text';
 import { PitchMark } from '@/ui/pitch-mark';
 import { Text } from '@/ui/text';
 import { useColours } from '@/ui/theme';
@@ -17,6 +18,7 @@ const CREST_SIZE = 76;
 export function GroundSign({ ground, stampCount }: { ground: Ground; stampCount: number }): ReactElement {
   const colours = useColours();
   const catalogue = useCatalogue();
+  const large = useLargeText();
   const position = usePosition();
   const club = ground.formerClubId ? catalogue.clubById.get(ground.formerClubId) : catalogue.tenantsOf(ground.id)[0];
   const mark = ground.isGhost ? (
@@ -32,9 +34,9 @@ export function GroundSign({ ground, stampCount }: { ground: Ground; stampCount:
   ];
   return (
     <View style={{ backgroundColor: colours.sign }}>
-      <View style={styles.name}>
+      <View style={[styles.name, large && styles.stacked]}>
         {club ? <Crest clubId={club.id} name={club.name} size={CREST_SIZE} /> : mark}
-        <View style={styles.words}>
+        <View style={!large && styles.words}>
           <Text role="heading" aria-level={2} variant="title" colour="onSign">
             {ground.name}
           </Text>
@@ -54,5 +56,6 @@ const styles = StyleSheet.create({
     paddingHorizontal: space.gutter,
     paddingVertical: space.sm,
   },
+  stacked: { flexDirection: 'column', alignItems: 'stretch', gap: space.sm },
   words: { flex: 1 },
 });

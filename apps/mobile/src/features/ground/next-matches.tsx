@@ -1,9 +1,10 @@
-import { formatDay, formatTime, isStillToCome, londonDay, PHASE_NAMES, type Fixture } from '@groundstamp/core';
+import { formatDay, isStillToCome, phaseOf, type Fixture } from '@groundstamp/core';
 import { router } from 'expo-router';
 import type { ReactElement } from 'react';
-import { useNow } from '@/api/server-clock';
 import { useCatalogue } from '@/features/catalogue/queries';
-import { Crest } from '@/ui/crest';
+import { BoardRow } from '@/features/leagues/board-row';
+import { useMoment, type Moment } from '@/features/leagues/use-moment';
+import { useStamps } from '@/features/passport/queries';
 import { CloudOffIcon } from '@/ui/icons';
 import { Notice } from '@/ui/notice';
 import { Loading, StaleNotice } from '@/ui/query-view';
@@ -12,22 +13,23 @@ import type { GroundFixturesQuery } from './queries';
 
 const MOST_SHOWN = 3;
 
-function NextMatch({ fixture }: { fixture: Fixture }): ReactElement {
+function NextMatch({ fixture, moment: { now, today } }: { fixture: Fixture; moment: Moment }): ReactElement {
   const competition = useCatalogue().competitionById.get(fixture.competitionId);
-  const time = fixture.kickoffUtc === null ? PHASE_NAMES.TIME_UNKNOWN : formatTime(fixture.kickoffUtc);
   return (
-    <Row
-      role="link"
-      leading={<Crest clubId={fixture.awayClubId} name={fixture.awayName} size={30} />}
-      title={`${fixture.homeName} v ${fixture.awayName}`}
-      detail={[formatDay(fixture.date), time, competition?.name].filter(Boolean).join(' · ')}
+    <BoardRow
+      fixture={fixture}
+      phase={phaseOf(fixture, now, today)}
+      isAttended={useStamps().some(({ fixtureId }) => fixtureId === fixture.id)}
+      detail={[fixture.date === today ? 'Today' : formatDay(fixture.date), competition?.name]
+        .filter(Boolean)
+        .join(' · ')}
       onPress={() => router.push(`/fixture/${fixture.id}`)}
     />
   );
 }
 
 export function NextMatches({ query }: { query: GroundFixturesQuery }): ReactElement {
-  const now = useNow();
+  const moment = useMoment();
   if (!query.data) {
     return query.errorUpdateCount > 0 ? (
       <Notice icon={CloudOffIcon}>Fixtures unavailable, try again later</Notice>
@@ -35,7 +37,7 @@ export function NextMatches({ query }: { query: GroundFixturesQuery }): ReactEle
       <Loading />
     );
   }
-  const today = londonDay(now);
+  const { now, today } = moment;
   const next = query.data.fixtures.filter((fixture) => isStillToCome(fixture, now, today)).slice(0, MOST_SHOWN);
   const none = query.data.hasFixtureList
     ? 'No more matches are listed here this season.'
@@ -46,7 +48,7 @@ export function NextMatches({ query }: { query: GroundFixturesQuery }): ReactEle
       {next.length === 0 ? (
         <Row title="No match listed" detail={none} />
       ) : (
-        next.map((fixture) => <NextMatch key={fixture.id} fixture={fixture} />)
+        next.map((fixture) => <NextMatch key={fixture.id} fixture={fixture} moment={moment} />)
       )}
     </>
   );

@@ -2,13 +2,15 @@ import type { Fixture, Phase } from '@groundstamp/core';
 import type { ReactElement, ReactNode } from 'react';
 import { View } from 'react-native';
 import { useFontScale } from '@/platform/font-scale';
+import { Flanked } from '@/ui/flanked';
 import { StampIcon } from '@/ui/icons';
+import { useLargeText } from '@/ui/large-text';
 import { Tag } from '@/ui/tag';
 import { Text } from '@/ui/text';
 import { themedStyles } from '@/ui/theme';
 import { space } from '@/ui/tokens';
 import { Touchable } from '@/ui/touchable';
-import { ATTENDED, clockOf, describeFixture, remarkOn } from './fixture-words';
+import { ATTENDED, clockOf, describeTeams, remarkOn } from './fixture-words';
 import { Teams } from './teams';
 
 interface Props {
@@ -21,7 +23,7 @@ interface Props {
   detail?: string;
   tags?: ReactNode;
   trailing?: ReactNode;
-  /** What `tags` and `trailing` show, in words. */
+  /** What `tags` and `trailing` show, word for word. */
   spoken?: string;
   onPress: () => void;
 }
@@ -42,23 +44,28 @@ export function BoardRow({
 }: Props): ReactElement {
   const styles = useStyles();
   const fontScale = useFontScale();
+  const large = useLargeText();
   const remark = remarkOn(fixture, phase);
-  const label = [describeFixture(fixture, phase), when, detail, isAttended && ATTENDED, spoken]
+  const clock = clockOf(fixture, phase);
+  // In the order that it is drawn, so that voice control knows the row by what it shows.
+  const label = [clock, when, describeTeams(fixture), detail, remark, isAttended && ATTENDED, spoken]
     .filter(Boolean)
     .join(', ');
+  const time = (
+    <View style={large ? styles.timeLine : { minWidth: CLOCK_WIDTH * fontScale }}>
+      <Text variant="figure" colour={phase === 'LIVE' ? 'danger' : phase === 'UPCOMING' ? 'text' : 'muted'}>
+        {clock}
+      </Text>
+      {when ? (
+        <Text variant="caption" colour="muted">
+          {when}
+        </Text>
+      ) : null}
+    </View>
+  );
   return (
     <Touchable aria-label={label} onPress={onPress} style={[styles.row, isAttended && styles.attended]}>
-      <View style={{ minWidth: CLOCK_WIDTH * fontScale }}>
-        <Text variant="figure" colour={phase === 'LIVE' ? 'danger' : phase === 'UPCOMING' ? 'text' : 'muted'}>
-          {clockOf(fixture, phase)}
-        </Text>
-        {when ? (
-          <Text variant="caption" colour="muted">
-            {when}
-          </Text>
-        ) : null}
-      </View>
-      <View style={styles.middle}>
+      <Flanked start={time} end={trailing}>
         <Teams fixture={fixture} phase={phase} />
         {detail ? (
           <Text variant="small" colour="muted">
@@ -70,23 +77,19 @@ export function BoardRow({
           {isAttended && <Tag icon={StampIcon} label={ATTENDED} colour="ink" />}
           {tags}
         </View>
-      </View>
-      {trailing}
+      </Flanked>
     </Touchable>
   );
 }
 
 const useStyles = themedStyles((colours) => ({
   row: {
-    flexDirection: 'row',
-    alignItems: 'center',
-    gap: space.md,
     paddingHorizontal: space.gutter,
     paddingVertical: 10,
     borderBottomWidth: 1,
     borderColor: colours.rule,
   },
   attended: { backgroundColor: colours.inkWash },
-  middle: { flex: 1, gap: 2 },
+  timeLine: { flexDirection: 'row', alignItems: 'baseline', gap: space.sm },
   tags: { flexDirection: 'row', flexWrap: 'wrap', columnGap: space.md },
 }));

@@ -30,7 +30,7 @@ export function FixtureRow({ fixture, moment: { now, today }, isAttended, clubId
           : undefined
       }
       trailing={outcome && <Form large form={[outcome]} />}
-      spoken={outcome && OUTCOME_NAMES[outcome]}
+      spoken={outcome && `${outcome}, ${OUTCOME_NAMES[outcome]}`}
       onPress={() => router.push(`/fixture/${fixture.id}`)}
     />
   );

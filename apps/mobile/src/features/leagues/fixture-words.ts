@@ -29,11 +29,14 @@ export function remarkOn(fixture: Fixture, phase: Phase): string | null {
   return phase === 'UPCOMING' || phase === 'LIVE' ? null : PHASE_NAMES[phase];
 }
 
-/** "Northfield 2, Rivermouth 1, Full time", for a screen reader. */
-export function describeFixture(fixture: Fixture, phase: Phase): string {
+export function describeTeams(fixture: Fixture): string {
   const { homeName, awayName } = fixture;
   const score = scoreShown(fixture);
-  const teams = score ? `${homeName} ${score[0]}, ${awayName} ${score[1]}` : `${homeName} v ${awayName}`;
+  return score ? `${homeName} ${score[0]}, ${awayName} ${score[1]}` : `${homeName} v ${awayName}`;
+}
+
+/** "Northfield 2, Rivermouth 1, Full time", for a screen reader. */
+export function describeFixture(fixture: Fixture, phase: Phase): string {
   const state = phase === 'UPCOMING' ? clockOf(fixture, phase) : PHASE_NAMES[phase];
-  return [teams, state, shootOutOf(fixture)].filter(Boolean).join(', ');
+  return [describeTeams(fixture), state, shootOutOf(fixture)].filter(Boolean).join(', ');
 }

@@ -9,10 +9,10 @@ export const OUTCOME_NAMES: Record<Outcome, string> = { W: 'won', D: 'drew', L: 
 
 const FILLS: Record<Outcome, Colour> = { W: 'success', D: 'muted', L: 'danger' };
 
-export const describeForm = (form: readonly Outcome[]): string =>
-  form.length > 0 ? `Form, oldest first: ${form.map((outcome) => OUTCOME_NAMES[outcome]).join(', ')}` : '';
+/** The letters as drawn, which is also how a fan says them. */
+export const describeForm = (form: readonly Outcome[]): string => form.join(' ');
 
-/** Lettered squares, oldest first. The row that holds it says the same in words. */
+/** Lettered squares, oldest first. The row that holds it says the same in its label. */
 export function Form({ form, large = false }: { form: readonly Outcome[]; large?: boolean }): ReactElement {
   const colours = useColours();
   return (

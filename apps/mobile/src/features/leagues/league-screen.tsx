@@ -37,6 +37,7 @@ function League({ competition, firstSeason }: { competition: Competition; firstS
       season={season}
       otherSeason={onRecord.find((other) => other !== season)}
       onSeason={setSeason}
+      refetch={() => Promise.all([table.refetch(), fixtures.refetch()])}
     />
   );
 
@@ -83,4 +84,4 @@ export function LeagueScreen(): ReactElement {
   );
 }
 
-const styles = StyleSheet.create({ season: { paddingHorizontal: space.md } });
+const styles = StyleSheet.create({ season: { paddingRight: space.md } });

@@ -51,7 +51,7 @@ function CompetitionRow({
     <Row
       title={name}
       detail={coverage?.detail}
-      aria-label={[name, tier && `tier ${tier}`, coverage?.detail].filter(Boolean).join(', ')}
+      aria-label={[tier && `Tier ${tier}`, name, coverage?.detail].filter(Boolean).join(', ')}
       leading={
         <View style={[styles.plate, isEmpty && styles.emptyPlate]}>
           {tier === null ? (

@@ -1,11 +1,12 @@
 import type { Competition } from '@groundstamp/core';
 import { router } from 'expo-router';
 import type { ReactElement } from 'react';
-import { ScrollView } from 'react-native';
+import { RefreshControl, ScrollView } from 'react-native';
 import { Button } from '@/ui/button';
 import { Crest } from '@/ui/crest';
 import { CalendarXIcon } from '@/ui/icons';
 import { Message } from '@/ui/message';
+import { usePullToRefresh } from '@/ui/query-view';
 import { Row } from '@/ui/row';
 import { SectionHeader } from '@/ui/section-header';
 import { useCatalogue } from '../catalogue/queries';
@@ -16,16 +17,17 @@ interface Props {
   /** A season that does have data. */
   otherSeason?: string;
   onSeason: (season: string) => void;
+  refetch: () => Promise<unknown>;
 }
 
 /** Says that there is nothing, and shows what is known even so: who plays in the league, and where. */
-export function NoSeasonData({ competition, season, otherSeason, onSeason }: Props): ReactElement {
+export function NoSeasonData({ competition, season, otherSeason, onSeason, refetch }: Props): ReactElement {
   const { clubs, groundById } = useCatalogue();
   const members = clubs
     .filter((club) => club.competitionId === competition.id && season === competition.season)
     .sort((a, b) => a.name.localeCompare(b.name));
   return (
-    <ScrollView>
+    <ScrollView refreshControl={<RefreshControl {...usePullToRefresh(refetch)} />}>
       <Message
         icon={CalendarXIcon}
         title={`No fixtures or results for ${season} yet`}

@@ -1,7 +1,7 @@
 import type { Collected, LeagueTable, Standing } from '@groundstamp/core';
 import { router } from 'expo-router';
 import type { ReactElement, ReactNode } from 'react';
-import { View } from 'react-native';
+import { Pressable, View } from 'react-native';
 import { useFontScale } from '@/platform/font-scale';
 import { Crest } from '@/ui/crest';
 import { Icon } from '@/ui/icon';
@@ -28,35 +28,36 @@ const CLUB_WIDTH = 140;
 export const signed = (value: number): string => (value > 0 ? `+${value}` : `${value}`.replace('-', '−'));
 
 /** With large text the figures drop to a line of their own, and still line up under their heads. */
-function Columns({ club, cell }: { club: ReactNode; cell: (column: Column) => ReactNode }): ReactElement {
+function useClubWidth(): { flexBasis: number } {
+  return { flexBasis: CLUB_WIDTH * useFontScale() };
+}
+
+function Cells({ cell }: { cell: (column: Column) => ReactNode }): ReactElement[] {
   const styles = useStyles();
   const fontScale = useFontScale();
-  return (
-    <>
-      <View style={[styles.club, { flexBasis: CLUB_WIDTH * fontScale }]}>{club}</View>
-      <View style={styles.cells}>
-        {COLUMNS.map((column) => (
-          <View key={column.field} style={[styles.cell, { minWidth: column.width * fontScale }]}>
-            {cell(column)}
-          </View>
-        ))}
-      </View>
-    </>
-  );
+  return COLUMNS.map((column) => (
+    <View key={column.field} style={[styles.cell, { minWidth: column.width * fontScale }]}>
+      {cell(column)}
+    </View>
+  ));
 }
 
 export function TableHead({ title = 'Club and form' }: { title?: string }): ReactElement {
   const styles = useStyles();
   return (
     <View aria-hidden style={[styles.row, styles.head]}>
-      <Columns
-        club={<Text variant="label">{title}</Text>}
-        cell={({ head }) => (
-          <Text variant="caption" colour="muted">
-            {head}
-          </Text>
-        )}
-      />
+      <Text variant="label" style={[styles.title, useClubWidth()]}>
+        {title}
+      </Text>
+      <View style={styles.cells}>
+        <Cells
+          cell={({ head }) => (
+            <Text variant="caption" colour="muted">
+              {head}
+            </Text>
+          )}
+        />
+      </View>
     </View>
   );
 }
@@ -75,49 +76,50 @@ export function StandingRow({ standing, table, collected }: Props): ReactElement
   const isAdjusted = table.adjustments.some((adjustment) => adjustment.clubId === clubId);
   const label = [
     `${position}. ${name}`,
+    describeForm(form),
     ...COLUMNS.map(({ field, spoken }) => `${spoken} ${standing[field]}`),
     isAdjusted && 'after an adjustment',
     isEarned && 'crest in your passport',
-    describeForm(form),
   ]
     .filter(Boolean)
     .join(', ');
 
-  const columns = (
-    <Columns
-      club={
-        <>
-          <Text variant="label" colour="muted" centred style={styles.position}>
-            {position}
-          </Text>
-          <Crest clubId={clubId} name={name} size={24} />
-          <View style={styles.words}>
-            <Text variant="strong" style={styles.name}>
-              {isAdjusted ? `${name} *` : name}
-            </Text>
-            <View style={styles.marks}>
-              <Form form={form} />
-              {isEarned && <Icon glyph={StampIcon} size={15} colour="ink" />}
-            </View>
-          </View>
-        </>
-      }
-      cell={({ field }) => (
-        <Text variant={field === 'points' ? 'figure' : 'small'} style={styles.number}>
-          {field === 'gd' ? signed(standing.gd) : standing[field]}
+  const club = {
+    'aria-label': label,
+    style: [styles.club, useClubWidth()],
+    children: (
+      <>
+        <Text variant="label" colour="muted" centred style={styles.position}>
+          {position}
         </Text>
-      )}
-    />
-  );
-  const style = [styles.row, styles.body, clubId === collected.homeClubId && styles.homeClub];
-  return isOpponent ? (
-    <View accessible role="group" aria-label={label} style={style}>
-      {columns}
+        <Crest clubId={clubId} name={name} size={24} />
+        <View style={styles.words}>
+          <Text variant="strong" style={styles.name}>
+            {isAdjusted ? `${name} *` : name}
+          </Text>
+          <View style={styles.marks}>
+            <Form form={form} />
+            {isEarned && <Icon glyph={StampIcon} size={15} colour="ink" />}
+          </View>
+        </View>
+      </>
+    ),
+  };
+  const open = (): void => router.push(`/club/${clubId}`);
+  return (
+    <View style={[styles.row, styles.body, clubId === collected.homeClubId && styles.homeClub]}>
+      {isOpponent ? <View accessible role="group" {...club} /> : <Touchable role="link" onPress={open} {...club} />}
+      {/* Bare figures mean nothing aloud, so the club's label gives each with its head. */}
+      <Pressable aria-hidden accessible={false} tabIndex={-1} disabled={isOpponent} onPress={open} style={styles.cells}>
+        <Cells
+          cell={({ field }) => (
+            <Text variant={field === 'points' ? 'figure' : 'small'} style={styles.number}>
+              {field === 'gd' ? signed(standing.gd) : standing[field]}
+            </Text>
+          )}
+        />
+      </Pressable>
     </View>
-  ) : (
-    <Touchable role="link" aria-label={label} onPress={() => router.push(`/club/${clubId}`)} style={style}>
-      {columns}
-    </Touchable>
   );
 }
 
@@ -125,16 +127,22 @@ const useStyles = themedStyles((colours) => ({
   row: {
     flexDirection: 'row',
     flexWrap: 'wrap',
-    alignItems: 'center',
-    alignContent: 'center',
     justifyContent: 'flex-end',
-    paddingVertical: space.sm,
     paddingRight: space.sm,
   },
-  head: { paddingLeft: space.gutter, backgroundColor: colours.raised },
-  body: { minHeight: 52, paddingLeft: space.sm, borderBottomWidth: 1, borderColor: colours.rule },
+  head: { alignItems: 'center', paddingVertical: space.sm, paddingLeft: space.gutter, backgroundColor: colours.raised },
+  body: { paddingLeft: space.sm, borderBottomWidth: 1, borderColor: colours.rule },
   homeClub: { backgroundColor: colours.inkWash },
-  club: { flexGrow: 1, flexShrink: 1, flexDirection: 'row', alignItems: 'center', gap: 6 },
+  title: { flexGrow: 1, flexShrink: 1 },
+  club: {
+    minHeight: 52,
+    paddingVertical: space.sm,
+    flexGrow: 1,
+    flexShrink: 1,
+    flexDirection: 'row',
+    alignItems: 'center',
+    gap: 6,
+  },
   position: { minWidth: 18, letterSpacing: 0 },
   words: { flex: 1, gap: 2, paddingLeft: 2 },
   name: { fontSize: 15, lineHeight: 18 },

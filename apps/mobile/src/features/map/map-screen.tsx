@@ -10,6 +10,7 @@ import { Button } from '@/ui/button';
 import { Icon } from '@/ui/icon';
 import { IconButton } from '@/ui/icon-button';
 import { ExpandIcon, ListIcon, MapIcon, MapPinOffIcon, SearchIcon } from '@/ui/icons';
+import { useLargeText } from '@/ui/large-text';
 import { Message } from '@/ui/message';
 import { Screen } from '@/ui/screen';
 import { Text } from '@/ui/text';
@@ -37,7 +38,7 @@ function SearchButton(): ReactElement {
       <View style={styles.searchField}>
         <Icon glyph={SearchIcon} size={18} colour="onSignMuted" />
         <Text variant="small" colour="onSignMuted" numberOfLines={1} style={styles.fill}>
-          Clubs, grounds and towns
+          {useLargeText() ? 'Search' : 'Clubs, grounds and towns'}
         </Text>
       </View>
     </Touchable>

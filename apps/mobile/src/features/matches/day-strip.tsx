@@ -45,7 +45,7 @@ export const DayStrip = memo(function DayStrip({ day, today, counts, onChange }:
             key={date}
             role="radio"
             aria-checked={isChosen}
-            aria-label={describeDay(date, counts)}
+            aria-label={`${date === today ? 'Today, ' : ''}${describeDay(date, counts)}`}
             onPress={() => onChange(date)}
             style={[styles.day, { width }, isChosen && styles.chosen]}
           >

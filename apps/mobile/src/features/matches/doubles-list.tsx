@@ -49,7 +49,9 @@ export function DoublesList({ matches, moment, collected, pull, wayOn, onOpen }:
       data={doubles}
       maintainVisibleContentPosition={{ disabled: true }}
       keyExtractor={({ first, second }) => `${first.fixture.id} ${second.fixture.id}`}
-      ListHeaderComponent={<Notice>{`Two whole matches in a day. ${TRAVEL_ASSUMPTION}`}</Notice>}
+      ListHeaderComponent={
+        doubles.length > 0 ? <Notice>{`Two whole matches in a day. ${TRAVEL_ASSUMPTION}`}</Notice> : null
+      }
       ListEmptyComponent={
         <Message
           icon={CalendarXIcon}

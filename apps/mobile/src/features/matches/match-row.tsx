@@ -2,8 +2,10 @@ import { formatDistance, isStillToCome, phaseOf, type PlannedMatch } from '@grou
 import type { ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { MapPinIcon, ShieldIcon } from '@/ui/icons';
+import { useLargeText } from '@/ui/large-text';
 import { Tag } from '@/ui/tag';
 import { Text } from '@/ui/text';
+import { space } from '@/ui/tokens';
 import { BoardRow } from '../leagues/board-row';
 import type { Moment } from '../leagues/use-moment';
 
@@ -23,6 +25,7 @@ export function MatchRow({ match, moment: { now, today }, showGain = true, onPre
     ...(isOnOffer && isNewGround ? [{ label: 'New ground', icon: MapPinIcon }] : []),
     ...(isOnOffer && isNewCrest ? [{ label: 'New crest', icon: ShieldIcon }] : []),
   ];
+  const large = useLargeText();
   const hasGain = isOnOffer && showGain;
   return (
     <BoardRow
@@ -36,7 +39,7 @@ export function MatchRow({ match, moment: { now, today }, showGain = true, onPre
       ))}
       trailing={
         hasGain && (
-          <View style={styles.gain}>
+          <View style={large ? styles.gainLine : styles.gain}>
             <Text variant="figure" colour={gain > 0 ? 'ink' : 'muted'}>{`+${gain}`}</Text>
             <Text variant="caption" colour="muted">
               pts
@@ -44,10 +47,13 @@ export function MatchRow({ match, moment: { now, today }, showGain = true, onPre
           </View>
         )
       }
-      spoken={[...firsts.map(({ label }) => label), ...(hasGain ? [`adds ${gain} points`] : [])].join(', ')}
+      spoken={[...firsts.map(({ label }) => label), ...(hasGain ? [`+${gain} pts`] : [])].join(', ')}
       onPress={onPress}
     />
   );
 }
 
-const styles = StyleSheet.create({ gain: { alignItems: 'center' } });
+const styles = StyleSheet.create({
+  gain: { alignItems: 'center' },
+  gainLine: { flexDirection: 'row', alignItems: 'baseline', gap: space.xs },
+});

@@ -1,7 +1,7 @@
 import { MATCHDAY_RADIUS_M } from '@groundstamp/core';
 import type { ReactElement } from 'react';
-import { ScrollView, View } from 'react-native';
-import { SafeAreaView } from 'react-native-safe-area-context';
+import { ScrollView, useWindowDimensions, View } from 'react-native';
+import { SafeAreaView, useSafeAreaInsets } from 'react-native-safe-area-context';
 import { askForLocation } from '@/features/location/position';
 import { usePreferences } from '@/features/shell/preferences';
 import { Button } from '@/ui/button';
@@ -23,16 +23,21 @@ const POINTS = [
   { icon: ShieldCheckIcon, title: 'Free and anonymous', body: 'No email, password or ads.' },
 ];
 
+/** What the words and buttons take; the stamp has the rest. */
+const WORDS_HEIGHT = 484;
+
 const finish = (): void => void usePreferences.setState({ onboarded: true });
 
 export function OnboardingScreen(): ReactElement {
   const styles = useStyles();
+  const { top, bottom } = useSafeAreaInsets();
+  const size = Math.min(280, Math.max(96, useWindowDimensions().height - top - bottom - WORDS_HEIGHT));
   return (
     <SafeAreaView style={styles.screen}>
-      <ScrollView contentContainerStyle={styles.content}>
+      <ScrollView tabIndex={0} contentContainerStyle={styles.content}>
         <View style={styles.stamp}>
-          <InkStamp size={148} ink={palettes.dark.ink} top="Groundstamp" bottom="Admit one" tilt={-9}>
-            <PitchMark width={74} ink={palettes.dark.ink} />
+          <InkStamp size={size} ink={palettes.dark.ink} top="Groundstamp" bottom="Admit one" tilt={-9}>
+            <PitchMark width={size / 2} ink={palettes.dark.ink} />
           </InkStamp>
         </View>
         <Text role="heading" variant="display" colour="onSign">

@@ -5,7 +5,6 @@ import { useEffect, useMemo, useState, type ReactElement } from 'react';
 import { useWindowDimensions, View } from 'react-native';
 import { useFontScale } from '@/platform/font-scale';
 import { Button } from '@/ui/button';
-import { GhostIcon, StampIcon } from '@/ui/icons';
 import { Message } from '@/ui/message';
 import { INNER_SHEET_LEAVES_MS, Sheet } from '@/ui/sheet';
 import { themedStyles, useColours } from '@/ui/theme';
@@ -24,19 +23,11 @@ const TILES = { MATCHDAY: { width: 104, mark: 76 }, GHOST: { width: 160, mark: 1
 
 function NoStamps({ kind }: { kind: StampKind }): ReactElement {
   return kind === 'GHOST' ? (
-    <Message
-      icon={GhostIcon}
-      title="No ghosts yet"
-      body="Stand where a lost ground once stood and stamp it, on any day you like."
-    >
+    <Message title="No ghosts yet" body="Stand where a lost ground once stood and stamp it, on any day you like.">
       <Button label="Find a ghost ground" onPress={() => router.push('/collection/ghosts')} />
     </Message>
   ) : (
-    <Message
-      icon={StampIcon}
-      title="Your first crest is waiting"
-      body="Book in at a match to earn the home club's crest for this page."
-    >
+    <Message title="Your first crest is waiting" body="Book in at a match to earn the home club's crest for this page.">
       <Button label="Find a match" onPress={() => router.navigate('/matches')} />
     </Message>
   );

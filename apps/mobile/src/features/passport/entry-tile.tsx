@@ -25,19 +25,24 @@ function footnoteOf({ first, stamps }: PassportEntry, date: string): string {
 export const EntryTile = memo(function EntryTile({ entry, markSize, ink, onOpen }: Props): ReactElement {
   const colours = useColours();
   const date = formatDate(entry.first.stampedAt);
-  const count = entry.stamps.length;
+  const { first, title, stamps } = entry;
+  const footnote = footnoteOf(entry, date);
+  const isRing = first.kind === 'GHOST' || first.clubId === null;
+  const times = stamps.length === 1 ? 'once' : `${stamps.length} times`;
   return (
     <Touchable
-      aria-label={count > 1 ? `${entry.title}, ${count} stamps since ${date}` : `${entry.title}, stamped ${date}`}
+      testID="entry"
+      // A ring's captions already say what it is.
+      aria-label={isRing ? undefined : `${title}, ${footnote}, stamped ${times}`}
       onPress={() => onOpen(entry)}
       style={styles.tile}
     >
       <EntryMark entry={entry} size={markSize} ink={colours[ink]} />
       <Text variant="caption" centred style={styles.title}>
-        {entry.title}
+        {title}
       </Text>
       <Text variant="label" colour={ink} centred style={styles.footnote}>
-        {footnoteOf(entry, date)}
+        {footnote}
       </Text>
     </Touchable>
   );

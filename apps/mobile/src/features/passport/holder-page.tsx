@@ -5,6 +5,7 @@ import { View } from 'react-native';
 import { Button } from '@/ui/button';
 import { Figures } from '@/ui/figures';
 import { Share2Icon } from '@/ui/icons';
+import { useLargeText } from '@/ui/large-text';
 import { Text } from '@/ui/text';
 import { themedStyles, useColours } from '@/ui/theme';
 import { space } from '@/ui/tokens';
@@ -19,10 +20,11 @@ export function HolderPage({ book: { kind, ink, entries, counter, figures } }: {
   const styles = useStyles();
   const colours = useColours();
   const handle = useProfile().data?.handle;
+  const large = useLargeText();
   const since = entries[0]?.first.stampedAt;
   return (
     <View style={styles.page}>
-      <View style={styles.identity}>
+      <View style={[styles.identity, large && styles.stacked]}>
         <View
           accessible
           role="group"
@@ -37,7 +39,7 @@ export function HolderPage({ book: { kind, ink, entries, counter, figures } }: {
             {counter.label}
           </Text>
         </View>
-        <View style={styles.holder}>
+        <View style={[styles.holder, large ? styles.wholeWidth : styles.restOfWidth]}>
           <View>
             <Text variant="title">{handle}</Text>
             <Text variant="small" colour="muted">
@@ -63,5 +65,8 @@ const useStyles = themedStyles((colours) => ({
   counter: { width: ROSETTE_SIZE, height: ROSETTE_SIZE, alignItems: 'center', justifyContent: 'center' },
   count: { fontSize: 34, lineHeight: 36, marginTop: -space.xs },
   unit: { fontSize: 12, lineHeight: 14 },
-  holder: { flex: 1, gap: space.sm },
+  stacked: { flexDirection: 'column' },
+  holder: { gap: space.sm },
+  restOfWidth: { flex: 1 },
+  wholeWidth: { alignSelf: 'stretch' },
 }));

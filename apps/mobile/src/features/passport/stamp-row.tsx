@@ -1,7 +1,11 @@
 import type { Stamp } from '@groundstamp/core';
 import type { ReactElement } from 'react';
 import { View } from 'react-native';
-import { Crest } from '@/ui/crest';
+import { TeamLine } from '@/features/leagues/teams';
+import { Flanked } from '@/ui/flanked';
+import { MapPinIcon } from '@/ui/icons';
+import { useLargeText } from '@/ui/large-text';
+import { Tag } from '@/ui/tag';
 import { Text } from '@/ui/text';
 import { themedStyles } from '@/ui/theme';
 import { space } from '@/ui/tokens';
@@ -12,52 +16,34 @@ import { DeleteStampButton } from './delete-stamp-button';
 interface Props {
   stamp: Stamp;
   detail: string;
-  /** Written in ink after the detail. */
-  note?: string;
+  isNewGround?: boolean;
   onPress?: () => void;
 }
 
-function Side({ clubId, name, goals }: { clubId: string | null; name: string; goals?: number | null }): ReactElement {
+export function StampRow({ stamp, detail, isNewGround = false, onPress }: Props): ReactElement {
   const styles = useStyles();
-  return (
-    <View style={styles.side}>
-      <Crest clubId={clubId} name={name} size={22} />
-      <Text variant="strong" style={styles.fill}>
-        {name}
-      </Text>
-      <Text variant="figure">{goals}</Text>
-    </View>
-  );
-}
-
-export function StampRow({ stamp, detail, note, onPress }: Props): ReactElement {
-  const styles = useStyles();
+  const large = useLargeText();
   const content = (
-    <>
-      <DateStamp stamp={stamp} />
-      <View style={styles.fill}>
-        {stamp.homeName !== null && stamp.awayName !== null ? (
-          <>
-            <Side clubId={stamp.homeClubId} name={stamp.homeName} goals={stamp.homeScore} />
-            <Side clubId={stamp.awayClubId} name={stamp.awayName} goals={stamp.awayScore} />
-          </>
-        ) : (
-          <Text variant="strong">{stamp.groundName}</Text>
-        )}
-        <Text variant="small" colour="muted">
-          {detail}
-          {stamp.kind === 'MATCHDAY' && stamp.homeScore === null && ' · Result not in yet'}
-          {note ? (
-            <Text variant="caption" colour="ink">
-              {` · ${note}`}
-            </Text>
-          ) : null}
-        </Text>
+    <Flanked start={<DateStamp stamp={stamp} />}>
+      {stamp.homeName !== null && stamp.awayName !== null ? (
+        <>
+          <TeamLine isHome clubId={stamp.homeClubId} name={stamp.homeName} score={stamp.homeScore} />
+          <TeamLine clubId={stamp.awayClubId} name={stamp.awayName} score={stamp.awayScore} />
+        </>
+      ) : (
+        <Text variant="strong">{stamp.groundName}</Text>
+      )}
+      <Text variant="small" colour="muted">
+        {detail}
+      </Text>
+      <View style={styles.tags}>
+        {stamp.kind === 'MATCHDAY' && stamp.homeScore === null && <Tag label="Result not in yet" colour="muted" />}
+        {isNewGround && <Tag icon={MapPinIcon} label="New ground" colour="ink" />}
       </View>
-    </>
+    </Flanked>
   );
   return (
-    <View testID="stamp" style={styles.row}>
+    <View testID="stamp" style={[styles.row, large && styles.stacked]}>
       {onPress ? (
         <Touchable onPress={onPress} style={styles.content}>
           {content}
@@ -65,7 +51,9 @@ export function StampRow({ stamp, detail, note, onPress }: Props): ReactElement 
       ) : (
         <View style={styles.content}>{content}</View>
       )}
-      <DeleteStampButton stamp={stamp} />
+      <View style={large && styles.corner}>
+        <DeleteStampButton stamp={stamp} />
+      </View>
     </View>
   );
 }
@@ -80,7 +68,8 @@ const useStyles = themedStyles((colours) => ({
     borderBottomWidth: 1,
     borderColor: colours.rule,
   },
-  content: { flex: 1, flexDirection: 'row', alignItems: 'center', gap: space.md, paddingVertical: space.md },
-  side: { flexDirection: 'row', alignItems: 'center', gap: space.sm, marginBottom: 2 },
-  fill: { flex: 1 },
+  stacked: { paddingRight: space.gutter },
+  corner: { position: 'absolute', top: space.md, right: space.xs },
+  content: { flex: 1, paddingVertical: space.md },
+  tags: { flexDirection: 'row', flexWrap: 'wrap', columnGap: space.md },
 }));

@@ -7,6 +7,7 @@ import { NATION_TABS } from '@/features/catalogue/nation-options';
 import { Icon } from '@/ui/icon';
 import { IconButton } from '@/ui/icon-button';
 import { InfoIcon, SettingsIcon } from '@/ui/icons';
+import { BAND_TEXT_LIMIT, TextLimit } from '@/ui/large-text';
 import { Notice } from '@/ui/notice';
 import { QueryView } from '@/ui/query-view';
 import { Screen } from '@/ui/screen';
@@ -68,12 +69,16 @@ export function TerraceScreen(): ReactElement {
       <QueryView query={query} unavailable="The Terrace is unavailable">
         {(top) => (
           <>
-            <Heading scope={scope} top={top} />
+            <TextLimit value={BAND_TEXT_LIMIT}>
+              <Heading scope={scope} top={top} />
+            </TextLimit>
             <View style={styles.board}>
               <Board key={scope} scope={scope} top={top} updatedAt={query.dataUpdatedAt} refresh={query.refetch} />
             </View>
-            <WhyUnranked scope={scope} top={top} />
-            <TerraceRow entry={top.me} kind="pinned" />
+            <TextLimit value={BAND_TEXT_LIMIT}>
+              <WhyUnranked scope={scope} top={top} />
+              <TerraceRow entry={top.me} kind="pinned" />
+            </TextLimit>
           </>
         )}
       </QueryView>
