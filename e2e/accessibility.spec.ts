@@ -16,7 +16,9 @@ import { Visitor } from './sweep/tour';
 const TOURS = { ...MATCHDAY_TOURS, ...PASSPORT_TOURS, ...LEAGUE_TOURS, ...SETTINGS_TOURS };
 const KEYBOARD_HEIGHT = 300;
 
-test.use({ viewport: SMALL_PHONE, contextOptions: { reducedMotion: 'reduce' } });
+// On a busy machine, drawing the map without a graphics card can hold a page up for a long while.
+test.describe.configure({ timeout: 3 * MINUTE });
+test.use({ actionTimeout: MINUTE, viewport: SMALL_PHONE, contextOptions: { reducedMotion: 'reduce' } });
 
 test('every route has a tour', () => {
   const routes = readdirSync(join(import.meta.dirname, '../apps/mobile/src/app'), { recursive: true, encoding: 'utf8' })

@@ -16,7 +16,7 @@ export const MATCHDAY_TOURS: Tours = {
     const { phone } = visitor;
     await phone.standAt((await visitor.longMatch()).ground, 200);
     await phone.open();
-    await visitor.look('at a ground', /left$/);
+    await visitor.look('at a ground', /min left$/);
     await visitor.peek('Competition', 'Competition');
     await visitor.tap('Show as a list');
     await visitor.look('list', 'Nearest first');

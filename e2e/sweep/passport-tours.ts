@@ -19,7 +19,7 @@ export const PASSPORT_TOURS: Tours = {
     await visitor.tap('Diary', 'tab');
     await visitor.look('diary', 'Season 2026-27');
     await visitor.page.getByTestId('stamp').first().scrollIntoViewIfNeeded();
-    await visitor.look('diary matches', /New\sground$/);
+    await visitor.look('diary matches', /^New ground$/);
   },
 
   async 'collection/[id]'(visitor) {

@@ -15,7 +15,7 @@ export class Visitor {
 
   /** Inspects the screen once it shows these words. */
   async look(name: string, words: string | RegExp) {
-    await expect(this.page.getByText(words).filter({ visible: true }).first()).toBeVisible();
+    await this.page.getByText(words).filter({ visible: true }).first().waitFor();
     await this.inspect(name);
   }
 

@@ -1,6 +1,6 @@
 import { router } from 'expo-router';
-import { useEffect, type ReactElement, type ReactNode } from 'react';
-import { BackHandler, KeyboardAvoidingView, Platform, View } from 'react-native';
+import type { ReactElement, ReactNode } from 'react';
+import { KeyboardAvoidingView, View } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import { IconButton } from './icon-button';
 import { ArrowLeftIcon } from './icons';
@@ -29,23 +29,9 @@ export function goBack(): void {
   else router.replace('/');
 }
 
-/** Android's back button does as the arrow does, where it would otherwise close an app opened by a link. */
-function useBackButton(hasArrow: boolean): void {
-  useEffect(() => {
-    if (!hasArrow || Platform.OS !== 'android') return;
-    const subscription = BackHandler.addEventListener('hardwareBackPress', () => {
-      if (router.canGoBack()) return false;
-      goBack();
-      return true;
-    });
-    return () => subscription.remove();
-  }, [hasArrow]);
-}
-
 export function Screen({ title, tab = false, actions, sign, footer, children }: Props): ReactElement {
   const styles = useStyles();
   const insets = useSafeAreaInsets();
-  useBackButton(!tab);
   return (
     <KeyboardAvoidingView behavior="padding" style={styles.screen}>
       <View style={[styles.sign, { paddingTop: insets.top }]}>

@@ -89,8 +89,8 @@ export function StampedScreen({ stamp, isNew }: { stamp: Stamp; isNew: boolean }
             </Text>
           </View>
         </View>
-        {isNew && <StampGains stamp={stamp} />}
         {isNew && <RecoveryNudge />}
+        {isNew && <StampGains stamp={stamp} />}
       </ScrollView>
     </Screen>
   );

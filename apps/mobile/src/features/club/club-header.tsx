@@ -3,6 +3,7 @@ import { router } from 'expo-router';
 import type { ReactElement } from 'react';
 import { View } from 'react-native';
 import { Crest } from '@/ui/crest';
+import { Flanked } from '@/ui/flanked';
 import { Icon } from '@/ui/icon';
 import { ChevronRightIcon, MapPinIcon, StampIcon } from '@/ui/icons';
 import { Row } from '@/ui/row';
@@ -37,18 +38,21 @@ function LeaguePlace({ club, league, isEarned }: { club: Club; league: Competiti
       onPress={() => router.push(`/league/${league.id}`)}
       style={styles.place}
     >
-      <Crest clubId={club.id} name={club.name} size={76} />
-      <View style={styles.words}>
-        <Text variant="heading">{league.name}</Text>
-        {place && (
-          <Text variant="small" colour="muted">
-            {place}
-          </Text>
-        )}
-        {standing && <Form large form={standing.form} />}
-        {earned && <Tag icon={StampIcon} label={earned} colour="ink" />}
-      </View>
-      <Icon glyph={ChevronRightIcon} size={20} colour="muted" />
+      <Flanked
+        start={<Crest clubId={club.id} name={club.name} size={76} />}
+        end={<Icon glyph={ChevronRightIcon} size={20} colour="muted" />}
+      >
+        <View style={styles.words}>
+          <Text variant="heading">{league.name}</Text>
+          {place && (
+            <Text variant="small" colour="muted">
+              {place}
+            </Text>
+          )}
+          {standing && <Form large form={standing.form} />}
+          {earned && <Tag icon={StampIcon} label={earned} colour="ink" />}
+        </View>
+      </Flanked>
     </Touchable>
   );
 }
@@ -75,12 +79,9 @@ export function ClubHeader({ club, collected }: { club: Club; collected: Collect
 
 const useStyles = themedStyles((colours) => ({
   place: {
-    flexDirection: 'row',
-    alignItems: 'center',
-    gap: space.gutter,
     padding: space.gutter,
     borderBottomWidth: 1,
     borderColor: colours.rule,
   },
-  words: { flex: 1, gap: space.xs },
+  words: { gap: space.xs },
 }));

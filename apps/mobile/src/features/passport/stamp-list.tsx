@@ -17,7 +17,7 @@ export function StampList({ stamps }: { stamps: readonly Stamp[] }): ReactElemen
           <StampRow
             key={stamp.id}
             stamp={stamp}
-            detail={`${occasionOf(stamp)} · Stamped ${formatTime(stamp.stampedAt)}`}
+            detail={`${occasionOf(stamp)} · Stamped\u00a0${formatTime(stamp.stampedAt)}`}
           />
         ))}
     </View>

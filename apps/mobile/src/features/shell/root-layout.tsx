@@ -15,6 +15,7 @@ import { useTrackPosition } from '@/features/location/position';
 import { OnboardingScreen } from '@/features/onboarding/onboarding-screen';
 import { themedStyles } from '@/ui/theme';
 import { fonts, MAX_WIDTH } from '@/ui/tokens';
+import { useReducedMotion } from '@/ui/use-reduced-motion';
 import { KeepReady } from './keep-ready';
 import { usePreferences, usePreferencesLoaded } from './preferences';
 
@@ -28,11 +29,12 @@ function App(): ReactElement {
   const styles = useStyles();
   useTrackPosition();
   const isOnboarded = usePreferences(({ onboarded }) => onboarded);
+  const animation = useReducedMotion() ? 'none' : 'default';
   if (useSecretUnreadable()) return <LockedOutScreen />;
   if (!isOnboarded) return <OnboardingScreen />;
   return (
     <DemoFrame>
-      <Stack screenOptions={{ headerShown: false, contentStyle: styles.page }} />
+      <Stack screenOptions={{ headerShown: false, contentStyle: styles.page, animation }} />
     </DemoFrame>
   );
 }
