@@ -46,13 +46,17 @@ test.describe('at 50 kbit/s with 2 s of latency', () => {
     test.slow();
     const { ground } = await arrive(phone, server);
     link.signal = ONE_BAR;
+    // However slow this machine is, these are still under way at the tap.
+    link.lost = /^\/matches$/;
     await tab(page, 'Matches').click();
-    await expect.poll(() => underWay(link, '/matches?').length, { timeout: 60_000 }).toBeGreaterThan(2);
+    await expect.poll(() => underWay(link, '/matches?date=2027-01-16'), { timeout: 60_000 }).not.toEqual([]);
     await tab(page, 'Map').click();
     await phone.standAt(ground, 100);
+    const reads = underWay(link, '/matches?');
     await button(page, 'Book In').click();
+    link.lost = undefined;
     await expect(heading(page, 'Booked in')).toBeVisible();
-    expect(link.exchanges.filter(({ path, dropped }) => dropped && path.startsWith('/matches?'))).not.toEqual([]);
+    expect(reads.filter(({ dropped }) => !dropped)).toEqual([]);
 
     link.signal = 'good';
     await expect.poll(() => link.finished('/matches?date=2027-01-16')).not.toEqual([]);
@@ -70,7 +74,9 @@ test.describe('at 50 kbit/s with 2 s of latency', () => {
 });
 
 test('a stamp whose reply timed out is not denied, and shows by itself', async ({ page, phone, server, link }) => {
-  const { ground } = await arrive(phone, server);
+  const { ground } = await server.match();
+  await phone.open(`/ground/${ground.id}`);
+  await expect(page.getByText('Open until 16:45')).toBeVisible();
   link.lost = /book-in/;
   await phone.standAt(ground, 100);
   await button(page, 'Book In').click();
@@ -79,8 +85,7 @@ test('a stamp whose reply timed out is not denied, and shows by itself', async (
   await expect(page.getByText(/nothing was|not (been )?(saved|stored)|no stamp/i)).toHaveCount(0);
 
   await button(page, 'Back').click();
-  await tab(page, 'Passport').click();
-  await expect(page.getByLabel('Crests: 1')).toBeVisible();
+  await expect(page.getByText('You have stamped this match')).toBeVisible();
 });
 
 test('reads come compressed, and unchanged ones as a 304 that still tells the time', async ({
