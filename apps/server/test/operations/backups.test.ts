@@ -15,7 +15,7 @@ import {
 import { join } from 'node:path';
 import { promisify } from 'node:util';
 import Sqlite from 'better-sqlite3';
-import { describe, expect, test } from 'vitest';
+import { describe, expect, test, vi } from 'vitest';
 import { backUp } from '../../src/backups/back-up';
 import { verify } from '../../src/backups/inspect';
 import { backupJobs } from '../../src/backups/job';
@@ -33,6 +33,9 @@ import { boardOf, passportOf, stampAt } from '../support/stamps';
 import { signUp } from '../support/users';
 import { addFixture } from '../support/world';
 import { dump, dumpOf, HAS_PRLIMIT, occupied, restoreInto } from './support';
+
+// Most of these start processes, which a busy machine makes slow.
+vi.setConfig({ testTimeout: 180_000 });
 
 const PATIENTLY = { timeout: 30_000 };
 

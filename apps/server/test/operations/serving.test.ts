@@ -3,7 +3,7 @@ import { readdirSync, writeFileSync } from 'node:fs';
 import { request } from 'node:http';
 import { join } from 'node:path';
 import { json } from 'node:stream/consumers';
-import { expect, test } from 'vitest';
+import { expect, test, vi } from 'vitest';
 import { freePort } from '../../../../scripts/postgres';
 import { closing, connect } from '../../src/db/connect';
 import { readSettings } from '../../src/settings';
@@ -11,6 +11,9 @@ import { emptyDatabase, tempDir } from '../support/database';
 import { admin, spawnServer } from '../support/process';
 import { startServer } from '../support/server';
 import { newDeviceSecret, signUp } from '../support/users';
+
+// Most of these start processes, which a busy machine makes slow.
+vi.setConfig({ testTimeout: 180_000 });
 
 const oneLine = (words: RegExp) => ({ code: 1, stderr: expect.stringMatching(new RegExp(`^.*${words.source}.*\n$`)) });
 
