@@ -10,7 +10,7 @@ const PACKET_BYTES = 1400;
 /** One bar of signal in a full ground. */
 export const ONE_BAR = { bitsPerSecond: 50_000, latencyMs: 2000 };
 
-export interface Exchange {
+interface Exchange {
   method: string;
   path: string;
   /** The connection closed before the reply was through. */

@@ -60,7 +60,7 @@ function persisterOf(endpoint: Endpoint): ReturnType<typeof experimental_createQ
   });
 }
 
-export type ApiQuery<E extends Endpoint> = UseQueryOptions<EndpointReply<E>> & { queryKey: QueryKey };
+type ApiQuery<E extends Endpoint> = UseQueryOptions<EndpointReply<E>> & { queryKey: QueryKey };
 
 /** Options for `useQuery`: drawn from the phone's copy first, however old, and refreshed behind it. */
 export function apiQuery<E extends Endpoint>(endpoint: E, input: EndpointInput<E>): ApiQuery<E> {
@@ -104,7 +104,7 @@ export function refreshPrivateReplies(): void {
 }
 
 /** When this phone becomes another user. */
-export async function forgetPrivateReplies(): Promise<void> {
+async function forgetPrivateReplies(): Promise<void> {
   await queryClient.cancelQueries(PRIVATE);
   await shelves.private.clear();
   void queryClient.resetQueries(PRIVATE);

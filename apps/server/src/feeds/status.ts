@@ -21,7 +21,7 @@ export interface CompetitionStatus {
   grounds: number;
 }
 
-export interface FeedStatus {
+interface FeedStatus {
   competitions: CompetitionStatus[];
   /** Of all competitions together, each ground once. */
   grounds: { withKickoff: number; all: number };

@@ -66,7 +66,7 @@ export interface StandingRecord extends Located, Placed {
   asOf?: number;
 }
 
-export interface AdjustmentRecord extends Located, Placed {
+interface AdjustmentRecord extends Located, Placed {
   club: string;
   /** Zero takes an adjustment back. */
   points: number;
@@ -76,11 +76,11 @@ export interface AdjustmentRecord extends Located, Placed {
 /** A catalogue row. An optional column that the file lacks is left out, and keeps its stored value. */
 type CatalogueRecord<Row, Needed extends keyof Row> = Located & Pick<Row, Needed> & Partial<Row>;
 
-export type CompetitionRecord = CatalogueRecord<Competition, 'id' | 'name' | 'nation' | 'gender' | 'type' | 'season'>;
-export type GroundRecord = CatalogueRecord<GroundRow, 'id' | 'name' | 'town' | 'nation' | 'lat' | 'lng' | 'isGhost'>;
-export type ClubRecord = CatalogueRecord<ClubRow, 'id' | 'name' | 'nation' | 'gender' | 'isOpponent'>;
+type CompetitionRecord = CatalogueRecord<Competition, 'id' | 'name' | 'nation' | 'gender' | 'type' | 'season'>;
+type GroundRecord = CatalogueRecord<GroundRow, 'id' | 'name' | 'town' | 'nation' | 'lat' | 'lng' | 'isGhost'>;
+type ClubRecord = CatalogueRecord<ClubRow, 'id' | 'name' | 'nation' | 'gender' | 'isOpponent'>;
 
-export interface Records {
+interface Records {
   competitions?: CompetitionRecord[];
   grounds?: GroundRecord[];
   clubs?: ClubRecord[];

@@ -33,7 +33,7 @@ export interface PendingClaim {
   catalogue: CatalogueIndex;
 }
 
-export interface NewStamp {
+interface NewStamp {
   row: StampRow;
   fixture: Fixture | undefined;
 }

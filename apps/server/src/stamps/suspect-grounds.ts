@@ -3,7 +3,7 @@ import type { Database } from '../db/schema';
 /** Fewer people than this say nothing about a ground, for or against. */
 const MIN_PEOPLE = 3;
 
-export interface SuspectGround {
+interface SuspectGround {
   groundId: string;
   name: string;
   /** The London day of the match. */

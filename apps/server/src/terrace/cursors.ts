@@ -8,7 +8,7 @@ const CIPHER = 'id-aes256-wrap-pad';
 const RFC_5649_IV = Buffer.from('a65959a6', 'hex');
 
 /** A rank key holds a user's id and the time of their last stamp, so it leaves the server only encrypted. */
-export interface Cursors {
+interface Cursors {
   seal(rankKey: string): string;
   open(cursor: string): string;
 }

@@ -7,7 +7,7 @@ const SCORE_WIDTH = 5;
 const TIME_WIDTH = 9;
 
 /** One string that sorts by higher score, then earlier latest stamp, then user id. */
-export function rankKeyOf(score: number, latestStampAt: number, userId: string): string {
+function rankKeyOf(score: number, latestStampAt: number, userId: string): string {
   return digits(36 ** SCORE_WIDTH - 1 - score, SCORE_WIDTH) + digits(latestStampAt, TIME_WIDTH) + userId;
 }
 

@@ -9,14 +9,14 @@ import { entriesOf } from './entries';
 
 const TOTALS = ['grounds', 'leagues', 'awayDays', 'nations', 'score'] as const;
 
-export interface BoardQuery {
+interface BoardQuery {
   scope: Scope;
   /** The rank key at which the page starts; '' for the top. */
   from: string;
   limit: number;
 }
 
-export interface Board extends Omit<TerracePage, 'nextCursor'> {
+interface Board extends Omit<TerracePage, 'nextCursor'> {
   nextKey: string | undefined;
 }
 

@@ -11,7 +11,7 @@ import { compareEntries, refreshTerrace } from './refresh-terrace';
 const USERS_PER_SLICE = 100;
 
 /** How many users' entries, and how many blocks, were wrong. Both should always be 0. */
-export interface Mended {
+interface Mended {
   users: number;
   blocks: number;
 }

@@ -6,7 +6,7 @@ import { signUp, type TestUser } from '../support/users';
 import { addFixture, KICKOFF } from '../support/world';
 
 const GROUND_OF = { north: 'north-park', river: 'river-road', glen: 'glen-park', loch: 'loch-side' } as const;
-export type MatchId = keyof typeof GROUND_OF;
+type MatchId = keyof typeof GROUND_OF;
 
 /** A server with both providers on, and a match open at each of four grounds. */
 export async function startWithSignIn(env: Record<string, string> = {}) {

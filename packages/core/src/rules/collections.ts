@@ -15,7 +15,7 @@ export interface CollectionMember {
   club: Club | null;
 }
 
-export interface Collection {
+interface Collection {
   id: string;
   name: string;
   kind: 'CLASSIC' | 'NATION' | 'LEAGUE' | 'GHOSTS';

@@ -2,7 +2,7 @@ import type { Fixture } from '../api/fixtures';
 import { groupBy } from './group-by';
 import { addDays, inLondon } from './london-time';
 
-export interface Round {
+interface Round {
   label: string;
   /** Oldest first. */
   fixtures: Fixture[];

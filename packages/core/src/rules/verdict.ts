@@ -13,7 +13,7 @@ export interface HeldStamp extends Pick<Stamp, 'kind' | 'groundId' | 'fixtureId'
 
 export type Rejection<S> = Exclude<Refusal, { error: 'DUPLICATE' }> | { error: 'DUPLICATE'; stamp: S };
 
-export interface Claim<S extends HeldStamp> {
+interface Claim<S extends HeldStamp> {
   attempt: Attempt;
   ground: Pick<Ground, 'id' | 'lat' | 'lng'>;
   held: readonly S[];

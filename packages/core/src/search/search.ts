@@ -3,7 +3,7 @@ import type { CatalogueIndex } from '../rules/catalogue-index';
 import { SEARCH_KINDS, searchEntries, type SearchEntry, type SearchKind, type SearchResult } from './entries';
 import { usualSpelling, withoutFillers, wordsOf } from './words';
 
-export interface SearchOptions {
+interface SearchOptions {
   kinds?: readonly SearchKind[];
   limit?: number;
 }

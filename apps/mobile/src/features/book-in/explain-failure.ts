@@ -15,7 +15,7 @@ import type { Failure } from './use-book-in';
 /** A duplicate is shown as the stamp itself. */
 export type Setback = Exclude<Failure, { error: 'DUPLICATE' }>;
 
-export interface Explanation {
+interface Explanation {
   icon: Glyph;
   title: string;
   body: string;

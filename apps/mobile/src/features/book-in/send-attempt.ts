@@ -19,7 +19,7 @@ import { ageOf } from './take-fix';
 
 const SLOW_SERVER_MS = 8000;
 
-export interface Attempt {
+interface Attempt {
   ground: Ground;
   fixtureId?: string;
   /** The same for every retry, so that a stamp whose reply was lost comes back as a success. */

@@ -7,7 +7,7 @@ import { takeFix, type FixFailure } from './take-fix';
 
 export type Failure = FixFailure | SendFailure;
 
-export type Progress = 'LOCATING' | 'CHECKING' | Result<Stamp, Failure>;
+type Progress = 'LOCATING' | 'CHECKING' | Result<Stamp, Failure>;
 
 /** Starts at once. Leaving the screen before a fix has come sends nothing. */
 export function useBookIn(ground: Ground, fixtureId: string | undefined): { progress: Progress; retry: () => void } {

@@ -23,7 +23,7 @@ export const RESULTS_UNAVAILABLE = 'Results unavailable, try again later';
 const MATCHDAY_REFRESH_MS = 20_000;
 const QUIET_REFRESH_MS = 60_000;
 
-export type FixturesQuery = UseQueryResult<{ fixtures: Fixture[] }>;
+type FixturesQuery = UseQueryResult<{ fixtures: Fixture[] }>;
 
 /**
  * Keeps refreshing while its screen is in front, so a match that kicks off or is moved shows by itself; an unchanged

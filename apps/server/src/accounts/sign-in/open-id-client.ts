@@ -15,12 +15,12 @@ const discoverySchema = z.object({
 type Discovery = z.infer<typeof discoverySchema> & { keys: JWTVerifyGetKey };
 
 const tokensSchema = z.object({ id_token: z.string(), refresh_token: z.string().optional() });
-export type Tokens = z.infer<typeof tokensSchema>;
+type Tokens = z.infer<typeof tokensSchema>;
 
 const claimsSchema = z.object({ sub: z.string().min(1), aud: z.string(), nonce: z.string().optional() });
 export type Claims = z.infer<typeof claimsSchema>;
 
-export interface OpenIdOptions {
+interface OpenIdOptions {
   issuer: string;
   /** Every spelling of the issuer that its tokens may carry. */
   issuerNames: string[];

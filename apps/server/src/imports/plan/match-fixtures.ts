@@ -27,7 +27,7 @@ const daysApart = (a: string, b: string): number => Math.abs(Date.parse(a) - Dat
 
 const isNumber = (round: string | null | undefined): boolean => /^\d+$/.test(round ?? '');
 
-export interface Matching {
+interface Matching {
   source: string;
   today: string;
   /** Whether the file would list the fixture, were it still on that day. */

@@ -14,7 +14,7 @@ const LAYOUTS = [
   new RegExp(String.raw`^(?<home>.+?) (?:-|${SCORES}) (?<away>[^\d(].*)$`),
 ];
 
-export type MatchLine = Pick<FixtureRecord, 'home' | 'away' | 'ground' | 'status' | 'score' | 'penalties'>;
+type MatchLine = Pick<FixtureRecord, 'home' | 'away' | 'ground' | 'status' | 'score' | 'penalties'>;
 
 export function readMatchLine(line: string): MatchLine | undefined {
   const note = / ?\[([^\]]+)\]/.exec(line);

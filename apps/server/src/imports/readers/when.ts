@@ -63,7 +63,7 @@ function readKickoff(day: DateTime, text: string, zone: string): number | undefi
   return kickoff.toMillis();
 }
 
-export const atKickoff = memoise((kickoff: number): When => ({ date: londonDay(kickoff), kickoff }));
+const atKickoff = memoise((kickoff: number): When => ({ date: londonDay(kickoff), kickoff }));
 
 const dayOf = memoise(readDay);
 

@@ -4,7 +4,7 @@ import { layers, namedFlavor, type Flavor } from '@protomaps/basemaps';
 import type { Palette } from './palette';
 
 /** Farther out than this the outline map is enough, and roads would only crowd the pins. */
-export const STREETS_MIN_ZOOM = 8;
+const STREETS_MIN_ZOOM = 8;
 
 /** The outline map names the towns and the sea, and there are no sprites for shields or arrows. */
 const KEPT_LABELS = new Set(['roads_labels_minor', 'roads_labels_major', 'water_waterway_label', 'places_subplace']);

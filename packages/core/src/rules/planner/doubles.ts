@@ -6,10 +6,10 @@ import { scoreGain, type Collected } from './score-gain';
 
 /** Two halves, the break and stoppages. */
 export const MATCH_MINUTES = 115;
-export const TRAVEL_KMH = 60;
+const TRAVEL_KMH = 60;
 /** Roads are longer than the straight line. */
-export const DETOUR_FACTOR = 1.3;
-export const PARKING_MINUTES = 15;
+const DETOUR_FACTOR = 1.3;
+const PARKING_MINUTES = 15;
 
 export const TRAVEL_ASSUMPTION =
   `Assumes you leave at full time, ${MATCH_MINUTES} minutes after kickoff, drive ${DETOUR_FACTOR} times the straight line ` +

@@ -33,7 +33,7 @@ export interface MatchFilters {
 
 export const NO_MATCH_FILTERS: MatchFilters = { withinKm: null, newGroundsOnly: false, nation: null, gender: null };
 
-export interface Planner {
+interface Planner {
   catalogue: CatalogueIndex;
   collected: Collected;
   origin: Point | null;
