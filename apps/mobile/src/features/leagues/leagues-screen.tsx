@@ -1,6 +1,6 @@
 import { GENDER_NAMES, groupBy, type Competition, type Nation, type SeasonOnRecord } from '@groundstamp/core';
 import { router } from 'expo-router';
-import { useState, type ReactElement } from 'react';
+import { memo, useState, type ReactElement } from 'react';
 import { RefreshControl, ScrollView, View } from 'react-native';
 import { NATION_TABS } from '@/features/catalogue/nation-options';
 import { Icon } from '@/ui/icon';
@@ -35,7 +35,7 @@ function coverageOf({ id, season }: Competition, seasons: SeasonOnRecord[]): { d
   return { detail: `${shown.season === season ? '' : 'Latest is '}${shown.season} · ${held}`, hasData: true };
 }
 
-function CompetitionRow({
+const CompetitionRow = memo(function CompetitionRow({
   competition,
   seasons,
 }: {
@@ -66,7 +66,7 @@ function CompetitionRow({
       onPress={() => router.push(`/league/${id}`)}
     />
   );
-}
+});
 
 export function LeaguesScreen(): ReactElement {
   const [nation, setNation] = useState<Nation>('ENG');

@@ -1,4 +1,5 @@
 import { londonDay } from '@groundstamp/core';
+import { useMemo } from 'react';
 import { useNow } from '@/api/server-clock';
 
 export interface Moment {
@@ -9,5 +10,5 @@ export interface Moment {
 
 export function useMoment(): Moment {
   const now = useNow();
-  return { now, today: londonDay(now) };
+  return useMemo(() => ({ now, today: londonDay(now) }), [now]);
 }

@@ -1,6 +1,6 @@
 import { formatDay, NO_MATCH_FILTERS, passesFilters, planDay, type PlannedMatch } from '@groundstamp/core';
 import { FlashList } from '@shopify/flash-list';
-import { useMemo, useState, type ReactElement } from 'react';
+import { useCallback, useMemo, useState, type ReactElement } from 'react';
 import { RefreshControl, ScrollView } from 'react-native';
 import { Button } from '@/ui/button';
 import { CalendarXIcon, LocateOffIcon } from '@/ui/icons';
@@ -46,7 +46,11 @@ export function DayView({ day, view, moment, nextDay, onDay }: Props): ReactElem
     [query.data, catalogue, collected, origin],
   );
   const matches = useMemo(() => all.filter((match) => passesFilters(match, plan)), [all, plan]);
-  const open = (...chosen: PlannedMatch[]): void => setOpenIds(chosen.map(({ fixture }) => fixture.id));
+  const open = useCallback((...chosen: PlannedMatch[]) => setOpenIds(chosen.map(({ fixture }) => fixture.id)), []);
+  const renderItem = useCallback(
+    ({ item }: { item: PlannedMatch }) => <MatchRow match={item} moment={moment} onPress={() => open(item)} />,
+    [moment, open],
+  );
   const opened = all.filter(({ fixture }) => openIds.includes(fixture.id));
   const shown = { matches, moment, onOpen: open };
   // A new question starts at the top of its answer.
@@ -97,7 +101,7 @@ export function DayView({ day, view, moment, nextDay, onDay }: Props): ReactElem
             />
           </>
         }
-        renderItem={({ item }) => <MatchRow match={item} moment={moment} onPress={() => open(item)} />}
+        renderItem={renderItem}
       />
     );
   }
