@@ -112,7 +112,8 @@ test("a pin on the map opens that ground's match", async ({ page, phone, server 
   await choose(page, 'Distance', 'Within 10 km');
   await page.getByRole('tab', { name: 'On the map' }).click();
   await expect(async () => {
-    await page.locator('canvas').click();
+    // On a busy machine the last tap's sheet may open late, and cover the map.
+    if (!(await page.getByRole('dialog').isVisible())) await page.locator('canvas').click({ timeout: 5000 });
     await expect(page.getByRole('dialog')).toContainText(match.homeName, { timeout: 1000 });
   }).toPass();
 });

@@ -22,7 +22,7 @@ export function Chip({ label, selected = false, menu = false, icon, onPress }: P
   const leading = selected && !menu ? CheckIcon : icon;
   return (
     <Touchable {...(!menu && { role: 'checkbox', 'aria-checked': selected })} onPress={onPress} style={styles.target}>
-      <View style={[styles.chip, selected && styles.selected]}>
+      <View style={[styles.chip, menu && styles.menu, selected && styles.selected]}>
         {leading && <Icon glyph={leading} size={16} colour={colour} />}
         <Text variant="label" colour={colour}>
           {label}
@@ -39,13 +39,14 @@ const useStyles = themedStyles((colours) => ({
     minHeight: 34,
     flexDirection: 'row',
     alignItems: 'center',
+    gap: space.xs,
     // Tight enough for the map's four to fit a 360-point screen.
-    gap: 2,
     paddingHorizontal: space.sm,
     borderRadius: RADIUS,
     borderWidth: 1,
     borderColor: colours.outline,
     backgroundColor: colours.background,
   },
+  menu: { paddingRight: space.xs + 1 },
   selected: { backgroundColor: colours.text, borderColor: colours.text },
 }));
