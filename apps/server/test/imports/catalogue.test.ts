@@ -114,3 +114,13 @@ test("a table is replaced whole, but not by a feed's that is cut short or behind
   expect(await points()).toEqual([9, 0]);
   expect((await attempt(later.replace('3,3,0', '3,2,0'))).faults).toEqual([expect.stringContaining('but played 3')]);
 });
+
+test("a feed that has not heard of a club's move does not send its matches back", async () => {
+  const { load, feed, bundle, onlyFixture } = await startImporting();
+  await bundle([english('2027-02-06T15:00')]);
+  await load([northfield({ groundId: 'river-road' })]);
+  await feed([english('2027-02-06T15:00', { ground: 'north-park' })]);
+  expect(await onlyFixture()).toMatchObject({ groundId: 'river-road' });
+  await feed([english('2027-02-06T15:00', { ground: 'national-bowl' })]);
+  expect(await onlyFixture()).toMatchObject({ groundId: 'national-bowl' });
+});

@@ -154,6 +154,12 @@ describe('play-offs and cups', () => {
       ['2027-01-09', 'new → 2027-01-12'],
     ],
     [
+      'so is a replay at the same ground',
+      [cupTie('2027-01-02', { round: 'Round 3', ...scored(1, 1) })],
+      [cupTie('2027-01-12', { round: 'Round 3' })],
+      ['2027-01-02', 'new → 2027-01-12'],
+    ],
+    [
       'a cup tie is not the league match',
       [english('2027-01-09')],
       [cupTie('2027-01-12')],
@@ -161,11 +167,22 @@ describe('play-offs and cups', () => {
     ],
   ])('%s', async (_, stored, next, expected) => expect(await outcome(stored, next)).toEqual(expected));
 
-  test('a switched tie keeps its id and goes to the other ground', async () => {
+  test.each([undefined, 'North Park'])('a tie at %s that is switched keeps its id and moves ground', async (ground) => {
     const { load, onlyFixture } = await startImporting();
-    await load([cupTie(undefined, { id: 'tie' })]);
+    await load([cupTie(undefined, { id: 'tie', ground })]);
     await load([cupTie(undefined, reversed)]);
     expect(await onlyFixture()).toMatchObject({ id: 'tie', homeClubId: 'rivermouth', groundId: 'river-road' });
+  });
+
+  test.each([
+    ['Round 1', 'Glen Park', 'north-park'],
+    ['Round 1', 'River Road', 'river-road'],
+    ['Round 1', 'National Bowl', 'national-bowl'],
+    ['Semi-final', 'Glen Park', 'glen-park'],
+  ])("a feed's %s tie at a far-off %s is at %s", async (round, ground, groundId) => {
+    const { feed, onlyFixture } = await startImporting();
+    await feed([cupTie(undefined, { round, ground })]);
+    expect(await onlyFixture()).toMatchObject({ groundId });
   });
 
   test('a final has no ground until one is named', async () => {

@@ -1,5 +1,5 @@
 import { expect, test } from 'vitest';
-import { english, scored, startImporting } from './support';
+import { cupTie, english, scored, startImporting } from './support';
 
 type Step = [who: 'bundled' | 'maintainer' | 'feed' | 'other feed', when: string, more?: object];
 
@@ -8,6 +8,7 @@ const EARLY = '2027-01-09T12:30';
 const SUNDAY = '2027-01-10T14:00';
 const LATER = '2027-02-16T19:45';
 const OFF = { status: 'POSTPONED' };
+const CANCELLED = { status: 'CANCELLED' };
 const ON = { status: 'SCHEDULED' };
 const live = (home: number, away: number) => scored(home, away, 'LIVE');
 
@@ -45,6 +46,10 @@ test.each<[string, Step[], string]>([
   ['a feed may take back its own postponement', [['feed', SATURDAY, OFF], ['feed', SATURDAY, ON]], `${SATURDAY} SCHEDULED`],
   ["the maintainer's postponement stands", [['feed', SATURDAY, ON], ['maintainer', SATURDAY, OFF], ['feed', SATURDAY, live(0, 0)]], `${SATURDAY} POSTPONED`],
   ['until a feed has the new day', [['maintainer', SATURDAY, OFF], ['feed', LATER]], `${LATER} SCHEDULED`],
+  ['even a day that it gave before the postponement', [['maintainer', SATURDAY], ['feed', LATER], ['maintainer', SATURDAY, OFF], ['feed', LATER]], `${LATER} SCHEDULED`],
+  ['or an earlier one', [['feed', LATER], ['maintainer', LATER, OFF], ['feed', SUNDAY]], `${SUNDAY} SCHEDULED`],
+  ['a cancelled match that is given a new day is on', [['maintainer', SATURDAY, CANCELLED], ['maintainer', LATER]], `${LATER} SCHEDULED`],
+  ["but a feed does not undo the maintainer's cancellation", [['feed', SATURDAY], ['maintainer', SATURDAY, CANCELLED], ['feed', LATER]], `${SATURDAY} CANCELLED`],
   ["the old day's postponement does not close the new", [['feed', SATURDAY], ['maintainer', LATER], ['feed', SATURDAY, OFF]], `${LATER} SCHEDULED`],
   ['a match put back on is not called off by a repeat', [['feed', SATURDAY, OFF], ['maintainer', SATURDAY, ON], ['feed', SATURDAY, OFF]], `${SATURDAY} SCHEDULED`],
   ['an abandoned match loses its score', [['feed', SATURDAY, live(1, 0)], ['feed', SATURDAY, OFF]], `${SATURDAY} POSTPONED`],
@@ -73,4 +78,19 @@ test('a feed that only repeats itself publishes no change', async () => {
   const before = await revision();
   await feed([english()]);
   expect(await revision()).toEqual(before);
+});
+
+test('the maintainer hears of whatever may keep a listed match from being stamped', async () => {
+  const { load, feed } = await startImporting();
+  await load([english(SUNDAY)]);
+  expect((await feed([english(SUNDAY)])).warnings).toEqual([]);
+  expect((await feed([english(LATER)])).warnings).toEqual([
+    expect.stringContaining('is listed for 16 Feb 2027 19:45, but your 10 Jan 2027 14:00 stands'),
+  ]);
+  await load([english(SUNDAY, OFF)]);
+  expect((await load([english(SUNDAY)])).warnings).toEqual([expect.stringContaining('is still POSTPONED')]);
+
+  const semiFinal = (more = {}) => load([cupTie(LATER, { round: 'Semi Finals', ...more })]);
+  expect((await semiFinal()).warnings).toEqual([expect.stringContaining('names no venue for its Semi-final')]);
+  expect((await semiFinal({ ground: 'National Bowl' })).warnings).toEqual([]);
 });

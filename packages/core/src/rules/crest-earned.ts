@@ -2,7 +2,8 @@ import type { Club } from '../api/catalogue';
 import type { Fixture } from '../api/fixtures';
 import type { CatalogueIndex } from './catalogue-index';
 
-const LAST_ROUNDS = /^(semi.?)?finals?\b/i;
+/** A semi-final or a final, which may be at a neutral ground. */
+export const isLastRound = (round?: string | null): boolean => /^(play.?offs? )?(semi.?)?finals?\b/i.test(round ?? '');
 
 /**
  * The host's, even when a home match is moved to another club's ground. An opponent has no crest, and none is given at a
@@ -14,6 +15,6 @@ export function crestEarnedAt(
 ): Club | undefined {
   const host = catalogue.clubById.get(homeClubId);
   if (groundId === null || host?.groundId === groundId) return host;
-  const isNeutral = catalogue.tenantsOf(groundId).length === 0 || LAST_ROUNDS.test(round ?? '');
+  const isNeutral = catalogue.tenantsOf(groundId).length === 0 || isLastRound(round);
   return isNeutral ? undefined : host;
 }

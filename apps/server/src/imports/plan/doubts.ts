@@ -1,6 +1,6 @@
-import { MINUTE_MS } from '@groundstamp/core';
+import { isCalledOff, isLastRound, MINUTE_MS } from '@groundstamp/core';
 import { CLI_NAME } from '../../cli/self';
-import type { Batch } from '../records';
+import type { Authority, Batch } from '../records';
 import { describeWhen } from './describe-fixture';
 import type { HeldFixture } from './held-fixture';
 import { meetsOnce } from './match-fixtures';
@@ -74,9 +74,29 @@ export function refuseWrongZone(plan: Plan, batch: Batch, shifts: number[]): voi
   plan.refuse(batch, { message: `would move ${count} kickoffs by exactly an hour; ${advice}` });
 }
 
-/** A match to come that is down as played has no window, so the maintainer must hear that the listing was set aside. */
-export function warnIfPlayed(plan: Plan, batch: Batch, claim: Claim, { row }: HeldFixture, today: string): void {
-  if (row.status !== 'FT' || claim.status === 'FT' || claim.date === row.date || claim.date < today) return;
-  const message = `${claim.home.name} v ${claim.away.name} was played on ${describeWhen(row)}; if not, use "${CLI_NAME} match reinstate"`;
-  plan.warn(batch, { where: claim.where, message });
+/** What may keep fans at the match, as the record gives it, from being stamped. */
+function obstacleTo(claim: Claim, { row, origin }: HeldFixture, authority: Authority): string | undefined {
+  const mend = (command: string): string => `use "${CLI_NAME} match ${command}"`;
+  if (row.status === 'FT') {
+    const isSetAside = claim.status !== 'FT' && claim.date !== row.date;
+    return isSetAside ? `was played on ${describeWhen(row)}; if not, ${mend('reinstate')}` : undefined;
+  }
+  if (isCalledOff(row)) {
+    const isListedAsOn = authority === 'MAINTAINER' && claim.status === undefined && claim.date === row.date;
+    return isListedAsOn ? `is still ${row.status}; if it is on, ${mend('reinstate')}` : undefined;
+  }
+  const part = claim.date === row.date ? 'kickoff' : 'date';
+  if (authority === 'FEED' && origin.owners[part] === 'MAINTAINER' && (claim[part] ?? row[part]) !== row[part]) {
+    const theirs = describeWhen({ date: claim.date, kickoff: claim.kickoff ?? null });
+    return `is listed for ${theirs}, but your ${describeWhen(row)} stands; to follow the feed, ${mend('release')}`;
+  }
+  const mayBeNeutral = isLastRound(row.round) && !origin.owners.ground;
+  return mayBeNeutral ? `names no venue for its ${row.round}; if it is a neutral one, ${mend('venue')}` : undefined;
+}
+
+/** A stamp that is missed cannot be added later, so the maintainer must hear of it before the day. */
+export function warnIfUnstampable(plan: Plan, batch: Batch, claim: Claim, fixture: HeldFixture, today: string): void {
+  const obstacle = claim.date >= today && obstacleTo(claim, fixture, plan.options.authority);
+  if (obstacle)
+    plan.warn(batch, { where: claim.where, message: `${claim.home.name} v ${claim.away.name} ${obstacle}` });
 }

@@ -3,7 +3,7 @@ import type { ClubRow } from '../../catalogue/tables';
 import type { Directory } from '../directory';
 import type { Batch } from '../records';
 import { changesTo } from './describe-fixture';
-import { distinctMeetings, refuseWrongZone, warnIfPlayed, warnOfFurtherMeeting } from './doubts';
+import { distinctMeetings, refuseWrongZone, warnIfUnstampable, warnOfFurtherMeeting } from './doubts';
 import { NO_DETAILS, NO_ORIGIN, type HeldFixture } from './held-fixture';
 import { coverageOf, matchMeetings, pairKey } from './match-fixtures';
 import { mergeFixture, type Speaker } from './merge-fixture';
@@ -39,7 +39,7 @@ function applySeason(plan: Plan, bench: Workbench, batch: Batch, key: string, cl
       const { kickoff } = fixture.row;
       if (claim.isZoneAssumed && claim.kickoff && kickoff) shifts.push(claim.kickoff - kickoff);
       mergeFixture(fixture, claim, speaker);
-      warnIfPlayed(plan, batch, claim, fixture, today);
+      warnIfUnstampable(plan, batch, claim, fixture, today);
     }
   }
   if (speaker.authority === 'MAINTAINER') refuseWrongZone(plan, batch, shifts);
@@ -48,11 +48,12 @@ function applySeason(plan: Plan, bench: Workbench, batch: Batch, key: string, cl
 /** A club that moves takes along the matches still to be played at its old ground. */
 function followClubs(plan: Plan, bench: Workbench, before: Map<string, ClubRow>, after: Map<string, ClubRow>): void {
   const today = londonDay(plan.now);
-  for (const { row } of bench.fixtures.values()) {
+  for (const { row, origin } of bench.fixtures.values()) {
     const isToCome = isCalledOff(row) || (row.status === 'SCHEDULED' && row.date >= today);
-    if (isToCome && row.groundId === before.get(row.homeClubId)?.groundId) {
-      row.groundId = after.get(row.homeClubId)?.groundId ?? row.groundId;
-    }
+    const [from, to] = [before, after].map((clubs) => clubs.get(row.homeClubId)?.groundId);
+    if (!isToCome || row.groundId !== from || !to || to === from) continue;
+    row.groundId = to;
+    if (plan.options.authority === 'MAINTAINER') origin.formerGroundId = from;
   }
 }
 

@@ -24,6 +24,8 @@ export interface Origin {
   sources: Record<string, Said>;
   /** Days that the match has moved from, by which a source that is behind still finds it. */
   formerDates: string[];
+  /** The ground that the maintainer moved its host from. A source that still names it has not heard. */
+  formerGroundId?: string | null;
 }
 
 /** A fixture as an import works on it. */

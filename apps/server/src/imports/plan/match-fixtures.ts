@@ -85,7 +85,9 @@ function evidenceFor(claim: Claim, fixture: HeldFixture, matching: Matching): Ev
   if (origin.formerDates.includes(claim.date)) return 'former day';
   if (daysApart(claim.date, row.date) <= SAME_WEEKEND_DAYS) return 'weekend';
   if ((claim.stage ?? 'REGULAR') !== row.stage) return undefined;
-  if (claim.round !== undefined && claim.round === row.round) return 'round';
+  // A replay keeps its tie's round, and may be at the same ground.
+  const isReplay = claim.competition.type === 'CUP' && row.status === 'FT' && claim.date > row.date;
+  if (claim.round !== undefined && claim.round === row.round && !isReplay) return 'round';
   return mayHaveMoved(claim, fixture, matching) ? 'likely' : undefined;
 }
 

@@ -14,8 +14,8 @@ interface Merge extends HeldFixture, Speaker {
   claim: Claim;
   /** What this source said last time. */
   earlier: Said;
-  isNews(part: keyof Said): boolean;
-  mayChange(part: Part): boolean;
+  isNews: (part: keyof Said) => boolean;
+  mayChange: (part: Part) => boolean;
 }
 
 export const NO_SCORE = { homeScore: null, awayScore: null, homePenalties: null, awayPenalties: null };
@@ -39,7 +39,8 @@ function clearResult({ row, details, origin }: HeldFixture): void {
 function switchSides(merge: Merge): void {
   const { row, claim, origin } = merge;
   Object.assign(row, { homeClubId: claim.home.id, awayClubId: claim.away.id });
-  if (!origin.owners.ground) row.groundId = usualGroundId(claim);
+  const isAtOldHosts = row.groundId === claim.away.groundId && claim.groundId === undefined;
+  if (!origin.owners.ground || (isAtOldHosts && merge.mayChange('ground'))) row.groundId = usualGroundId(claim);
   if (isPlayed(row)) clearResult(merge);
 }
 
@@ -53,9 +54,17 @@ function mayMoveDay(merge: Merge): boolean {
   // A source seen for the first time with a day that the match has left is behind, not ahead.
   const isBehind = merge.earlier.when === undefined && origin.formerDates.includes(claim.date) && !isPlayed(claim);
   if (isBehind && !outranks(authority, origin.owners.date ?? 'BUNDLED')) return false;
+  if (row.status !== 'POSTPONED') return merge.mayChange('date');
   // A corrected day holds only until the match is postponed from it.
-  if (row.status === 'POSTPONED') return claim.date > row.date && (authority === 'FEED' || merge.mayChange('date'));
-  return merge.mayChange('date');
+  const isBroughtForward = merge.earlier.when !== undefined && !origin.formerDates.includes(claim.date);
+  return (claim.date > row.date || isBroughtForward) && (authority === 'FEED' || merge.mayChange('date'));
+}
+
+/** Whether a new day makes the match one to come again. */
+function startsAfresh({ row, claim, mayChange }: Merge): boolean {
+  if (row.status === 'LIVE') return !isPlayed(claim);
+  if (claim.status === row.status) return false;
+  return row.status === 'POSTPONED' || (row.status === 'CANCELLED' && mayChange('result'));
 }
 
 function mergeSchedule(merge: Merge): void {
@@ -68,8 +77,7 @@ function mergeSchedule(merge: Merge): void {
     Object.assign(row, { date: claim.date, kickoff: null });
     delete origin.owners.date;
     delete origin.owners.kickoff;
-    if (row.status === 'POSTPONED' ? claim.status !== 'POSTPONED' : row.status === 'LIVE' && !isPlayed(claim))
-      clearResult(merge);
+    if (startsAfresh(merge)) clearResult(merge);
     if (!origin.owners.ground && row.groundId !== null && !isPlayed(row)) row.groundId = claim.home.groundId;
   }
   if (merge.mayChange('date')) origin.owners.date = authority;
@@ -148,7 +156,8 @@ function mergeDetails(merge: Merge): void {
 
 function mergeLabels(merge: Merge): void {
   const { row, claim, origin, authority } = merge;
-  if (claim.groundId !== undefined && merge.isNews('ground') && merge.mayChange('ground')) {
+  const isBehind = authority !== 'MAINTAINER' && claim.groundId === origin.formerGroundId;
+  if (claim.groundId !== undefined && !isBehind && merge.isNews('ground') && merge.mayChange('ground')) {
     row.groundId = claim.groundId;
     origin.owners.ground = authority;
   }
@@ -189,6 +198,10 @@ export function mergeFixture(fixture: HeldFixture, claim: Claim, speaker: Speake
   const isResultTaken = mergeResult(merge);
   mergeDetails(merge);
   mergeLabels(merge);
-  // A result that was turned away stays news, to be taken once nothing stands in its way.
-  sources[speaker.source] = isResultTaken ? said : { ...said, status: earlier.status, score: earlier.score };
+  // A result or a later day that was turned away stays news, to be taken once nothing stands in its way.
+  sources[speaker.source] = {
+    ...said,
+    ...(!isResultTaken && { status: earlier.status, score: earlier.score }),
+    ...(claim.date > fixture.row.date && { when: earlier.when }),
+  };
 }

@@ -3,13 +3,14 @@ import {
   distanceM,
   formatDistance,
   goalSchema,
+  isLastRound,
   lineupsSchema,
   statSchema,
   type Competition,
 } from '@groundstamp/core';
 import { err, ok, type Result } from 'neverthrow';
 import { z } from 'zod';
-import type { ClubRow } from '../../catalogue/tables';
+import type { ClubRow, GroundRow } from '../../catalogue/tables';
 import type { Directory } from '../directory';
 import { MAX_TEXT_LENGTH } from '../limits';
 import { plain } from '../readers/cells';
@@ -65,12 +66,19 @@ function roundOf({ round, stage }: FixtureRecord, { type }: Competition): Pick<F
   };
 }
 
+/** Only a knockout tie goes far from home: to the visitors', to a national stadium, or anywhere in its last rounds. */
+function mayTravelTo(ground: GroundRow, { competition, stage, round, away }: Claim, directory: Directory): boolean {
+  if (competition.type !== 'CUP') return stage === 'PLAYOFF';
+  const hasTenant = [...directory.rows.clubs.values()].some(({ groundId }) => groundId === ground.id);
+  return ground.id === away.groundId || !hasTenant || isLastRound(round);
+}
+
 function groundOf(directory: Directory, name: string, claim: Claim, isTrusted: boolean): Result<string, string> {
-  const { home, competition, stage } = claim;
+  const { home } = claim;
   const own = directory.rows.grounds.get(home.groundId ?? '');
   return directory.ground(name, home).andThen((ground) => {
-    const isAnywhere = isTrusted || ground.id === name || competition.type === 'CUP' || stage === 'PLAYOFF';
-    if (isAnywhere || !own || directory.isNear(ground, home)) return ok(ground.id);
+    if (isTrusted || ground.id === name || !own) return ok(ground.id);
+    if (directory.isNear(ground, home) || mayTravelTo(ground, claim, directory)) return ok(ground.id);
     const away = formatDistance(distanceM(own, ground));
     return err(
       `the only ${ground.name} known is in ${ground.town}, ${away} from ${own.name}; if that is it, write ${ground.id}`,
