@@ -20,4 +20,6 @@ export interface FeedEventRow {
 export interface FeedTables {
   feedSources: FeedSourceRow;
   feedEvents: FeedEventRow;
+  /** The venue that TheSportsDB puts on a club's league matches as a matter of course, if it has one. */
+  feedVenues: { clubId: string; venue: string | null };
 }

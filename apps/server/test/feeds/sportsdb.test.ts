@@ -102,6 +102,25 @@ describe('a season', () => {
     expect((await problems())['thesportsdb-1']).toContain('has Loch United at glen-park, not loch-side');
     expect(await pullWith((index) => (index === 0 ? 'Glen Park' : 'Loch Side'))).toEqual(['glen-park', 'loch-side']);
     expect(await pullWith(() => 'Loch Side')).toEqual(['loch-side', 'loch-side']);
+
+    await db.updateTable('grounds').set({ lat: 56.2, lng: -4 }).where('id', '=', 'national-bowl').execute();
+    const oneMoved = (index: number) => (index === 0 ? 'National Bowl' : 'Glen Park');
+    expect(await pullWith(oneMoved)).toEqual(['national-bowl', 'loch-side']);
+    expect(await pullWith(() => 'Glen Park')).toEqual(['loch-side', 'loch-side']);
+  });
+
+  test.each([
+    ['Glen Park', 'loch-side'],
+    ['National Bowl', 'national-bowl'],
+  ])('with every league match at Glen Park, a lone cup tie at %s is at %s', async (strVenue, groundId) => {
+    const { feed, turn, fixtures } = await start({ leagues: [LEAGUE, CUP] });
+    feed.replies.set(
+      SEASON,
+      LATER.map((row) => ({ ...row, strVenue: 'Glen Park' })),
+    );
+    feed.replies.set(CUP_SEASON, [eventRow(300, 'Loch United', 'Glen Rovers', KICKOFF + 7 * DAY_MS, { strVenue })]);
+    await turn();
+    expect(await fixtures('c-eng-cup')).toMatchObject([{ groundId }]);
   });
 
   test("gives way to the maintainer's correction", async () => {

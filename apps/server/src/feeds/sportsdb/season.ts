@@ -11,7 +11,7 @@ import { noteProgress } from './followed-match';
 import { forgetOldMatches, matchesById, saveMatches } from './match-store';
 import { readTable } from './read-details';
 import { eventSchema, readEvent, type EventRow } from './read-event';
-import { findUsualVenues } from './venues';
+import { findUsualVenues, keepUsualVenues, venueWarnings } from './venues';
 
 /** The most that the free key gives. */
 const FREE_KEY_ROWS = 15;
@@ -95,18 +95,24 @@ export async function pullSeason(context: FeedContext, client: SportsDbClient, l
   if (rows.length === 0) throw new Fault(`the service lists no matches for ${first.season}`);
 
   const { records, faults } = readSeason(rows, competitions, directory, clock());
-  const usual = findUsualVenues([...records.values()], first, directory);
+  const usual = await findUsualVenues(db, [...records.values()], first, directory);
+  if (first.type === 'LEAGUE') await keepUsualVenues(db, [...usual.values()]);
   const known = await matchesById(db, [...records.keys()]);
   const matches = [...records].map(([id, record]) => {
     const match = known.get(id);
-    // A match that was elsewhere needs the usual venue to bring it back.
-    if (usual.clubs.has(record.home) && !match?.record.ground) delete record.ground;
+    const host = usual.get(record.home);
+    if (host && record.ground === host.venue) {
+      // A match that the service had elsewhere needs the club's ground to bring it back.
+      if (match?.record.ground && host.club.groundId) record.ground = host.club.groundId;
+      else delete record.ground;
+    }
     if (match) noteProgress(match, record);
     return match ?? { id, source: league.name, record, asks: {} };
   });
 
   const fixtures = matches.map(({ record }) => record);
-  const report = await importFeed(context, [{ name: league.name, fixtures, faults, warnings: usual.warnings }]);
+  const warnings = venueWarnings([...usual.values()], directory);
+  const report = await importFeed(context, [{ name: league.name, fixtures, faults, warnings }]);
   const skipped = new Set(report.skipped.map(({ where }) => where));
   await saveMatches(
     db,
