@@ -124,3 +124,14 @@ test("a feed that has not heard of a club's move does not send its matches back"
   await feed([english('2027-02-06T15:00', { ground: 'national-bowl' })]);
   expect(await onlyFixture()).toMatchObject({ groundId: 'national-bowl' });
 });
+
+test.each([
+  ['England', "Men's", 'ENG', 'M'],
+  ['northern ireland', 'Women', 'NIR', 'W'],
+  ['wal', 'F', 'WAL', 'W'],
+])('%s and %s are %s and %s', async (nation, gender, ...codes) => {
+  const { load, db } = await startImporting();
+  await load(`id,opponent,nation,gender\nisland,Island,${nation},${gender}`);
+  const row = await db.selectFrom('clubs').selectAll().where('id', '=', 'island').executeTakeFirstOrThrow();
+  expect([row.nation, row.gender]).toEqual(codes);
+});

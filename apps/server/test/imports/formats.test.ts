@@ -85,6 +85,9 @@ describe('dates and times', () => {
     ['03/04/2027', '15:00', '2027-04-03T14:00'],
     ['03/04/2027', '15:00 BST', '2027-04-03T14:00'],
     ['', '03/04/2027 3pm', '2027-04-03T14:00'],
+    ['09/01/2027', '3pm KO', '2027-01-09T15:00'],
+    ['09/01/2027', 'Kick-off 19:45', '2027-01-09T19:45'],
+    ['09/01/2027', '1500hrs', '2027-01-09T15:00'],
     ['09/01/2027', 'TBC', '2027-01-09'],
     ['09/01/2027', '', '2027-01-09'],
     ['2027-01-09 00:00:00', '', '2027-01-09'],
@@ -168,5 +171,20 @@ test('a column or a line that was not read is mentioned', () => {
   expect(readText('file', 'Home,Away,Date,Begins\nA,B,09/01/2027,3pm\nRevised in May').warnings).toEqual([
     { message: 'did not read these columns: begins' },
     { where: 'row 3', message: 'passed over "Revised in May"' },
+  ]);
+});
+
+test("a secretary's list may give the match in one cell, and leave the year to the season", async () => {
+  const { load, attempt, fixtures } = await startImporting();
+  const list = `Date,KO,Fixture,Comp,Venue,Result
+Sat 12th Dec,3pm,Northfield Town v Rivermouth,English League,Home,Off
+16-Jan,3pm,Rivermouth vs Northfield Town,English Cup,A,
+Sat 3 April 3pm,,Northfield Town v Wanderers,English League,TBC,`;
+  expect((await attempt(list)).faults).toContain('file, row 2: "Sat 12th Dec" has no year; pass --season');
+  await load(list, { season: '2026-27' });
+  expect(await fixtures()).toMatchObject([
+    { kickoff: '2026-12-12T15:00', competitionId: 'c-eng-1', groundId: 'north-park', status: 'POSTPONED' },
+    { kickoff: '2027-01-16T15:00', competitionId: 'c-eng-cup', groundId: 'river-road', awayClubId: 'northfield' },
+    { kickoff: '2027-04-03T14:00', competitionId: 'c-eng-1', groundId: 'north-park', awayClubId: 'wanderers' },
   ]);
 });

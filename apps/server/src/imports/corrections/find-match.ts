@@ -6,6 +6,7 @@ import type { Services } from '../../services';
 import { Directory, readCatalogueRows } from '../directory';
 import { describeMatch, describeWhen } from '../plan/describe-fixture';
 import { loadFixtures, type HeldFixture } from '../plan/held-fixture';
+import { sidesIn } from '../readers/words';
 import { readTypedWhen } from './typed-when';
 
 /** A match as a person names it. */
@@ -40,14 +41,15 @@ async function meetingsOf(
   directory: Directory,
   address: MatchAddress,
 ): Promise<HeldFixture[]> {
-  const names = address.match.trim().split(/\s+vs?\.?\s+/i);
-  if (names.length !== 2) {
+  const sides = sidesIn(address.match);
+  if (!sides) {
     const found = await loadFixtures(db, (eb) => eb('id', '=', address.match));
     if (found.length === 0) throw new Fault(`Name the match as "Home v Away", in quotes, or by its id`);
     return found;
   }
   const competition =
     address.competition === undefined ? undefined : orFault(directory.competition(address.competition));
+  const names = [sides.home, sides.away];
   const [home = [], away = []] = sidesOf(directory, names, competition ? [competition.gender] : ['M', 'W']).map(
     (clubs) => clubs.map(({ id }) => id),
   );

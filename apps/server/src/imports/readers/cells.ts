@@ -2,6 +2,7 @@ import { stripVTControlCharacters } from 'node:util';
 import { seasonSchema } from '@groundstamp/core';
 import { z } from 'zod';
 import { MAX_TEXT_LENGTH } from '../limits';
+import { nameKey } from '../name-key';
 import { toSeason } from '../season';
 
 // Schemas for cells, which a CSV gives as text and JSON as it pleases.
@@ -61,9 +62,17 @@ export const degrees = (min: number, max: number): z.ZodType<number> => {
   );
 };
 
-/** One of a few words, in any case: "own goal" is OWN_GOAL. */
-export const word = <T>(schema: z.ZodType<T>): z.ZodType<T> =>
-  present(schema, (value) => (typeof value === 'string' ? plain(value).toUpperCase().replace(/[ -]/g, '_') : value));
+/** One of a few words, whatever its case and punctuation ("own goal" is OWN_GOAL), or another name for one. */
+export function word<T extends string>(
+  schema: z.ZodEnum<Record<T, T>>,
+  otherNames: Partial<Record<T, string[]>> = {},
+): z.ZodType<T> {
+  const keyOf = (name: string): string => nameKey(name).replaceAll(' ', '');
+  const words = new Map(
+    schema.options.flatMap((option) => [option, ...(otherNames[option] ?? [])].map((name) => [keyOf(name), option])),
+  );
+  return present(schema, (value) => (typeof value === 'string' ? (words.get(keyOf(plain(value))) ?? value) : value));
+}
 
 export const season = textOf(
   z.preprocess((value) => (typeof value === 'string' ? (toSeason(value) ?? value) : value), seasonSchema),

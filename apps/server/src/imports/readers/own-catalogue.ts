@@ -1,12 +1,12 @@
-import { competitionSchema, genderSchema, idSchema, nationSchema } from '@groundstamp/core';
+import { competitionSchema, genderSchema, idSchema, NATION_NAMES, NATIONS, nationSchema } from '@groundstamp/core';
 import { z } from 'zod';
 import { clearable, degrees, season, text, textOf, whole, word } from './cells';
 import { Unreadable } from './reader';
 import { readRows, type TableFormat } from './table-format';
 
 const id = textOf(idSchema);
-const nation = word(nationSchema);
-const gender = word(genderSchema);
+const nation = word(nationSchema, Object.fromEntries(NATIONS.map((code) => [code, [NATION_NAMES[code]]])));
+const gender = word(genderSchema, { M: ['men', "men's", 'male'], W: ['women', "women's", 'female', 'f', 'ladies'] });
 
 /** "A|B" in a CSV or an array in JSON, stored as JSON. */
 const aliases = z

@@ -3,10 +3,10 @@ import { z } from 'zod';
 import type { FixtureRecord } from '../records';
 import { label, optional, placed, text, whole, word } from './cells';
 import { parseJson } from './json-text';
-import { Unreadable } from './reader';
+import { quote, Unreadable, type Source } from './reader';
 import { readRows, unreadColumns, type TableFormat } from './table-format';
-import { isTimeAlone, readWhen, type When } from './when';
-import { pairOf, readResult, readStatus } from './words';
+import { isTimeAlone, readWhen, withYear, type When } from './when';
+import { pairOf, readResult, readStatus, sidesIn } from './words';
 
 /** In a CSV, a list or an object is JSON inside its cell. */
 const nested = <T>(schema: z.ZodType<T>): z.ZodOptional<z.ZodType<T | undefined>> =>
@@ -19,16 +19,17 @@ const goal = z.object({
   minute: whole(0, 130),
   addedMinute: optional(whole(1, 40)),
   side: word(sideSchema),
-  kind: optional(word(goalSchema.shape.kind)),
+  kind: optional(word(goalSchema.shape.kind.unwrap())),
 });
 
 const FIELDS = {
   id: optional(label),
   ...placed,
   round: optional(label),
-  stage: optional(word(z.preprocess((stage) => (stage === 'PLAY_OFF' ? 'PLAYOFF' : stage), stageSchema))),
-  home: text,
-  away: text,
+  stage: optional(word(stageSchema, { PLAYOFF: ['play-offs'] })),
+  home: optional(text),
+  away: optional(text),
+  fixture: optional(text),
   ground: optional(text),
   kickoffUtc: optional(text),
   date: optional(text),
@@ -48,10 +49,11 @@ type Fields = z.infer<z.ZodObject<typeof FIELDS>>;
 
 /** What a league secretary calls the same columns. */
 const HEADINGS = {
-  competitionId: ['competition'],
+  competitionId: ['competition', 'comp'],
   round: ['matchday', 'matchweek', 'week', 'gameweek', 'gw', 'roundNumber'],
   home: ['homeTeam', 'homeClub', 'homeSide'],
   away: ['awayTeam', 'awayClub', 'awaySide', 'visitors'],
+  fixture: ['match'],
   ground: ['groundId', 'venue', 'stadium', 'location'],
   date: ['matchDate', 'fixtureDate', 'dateTime'],
   time: ['kickoff', 'ko', 'kickoffTime', 'koTime', 'startTime', 'timeUk', 'kickoffUk'],
@@ -60,21 +62,35 @@ const HEADINGS = {
   awayScore: ['awayGoals', 'ag'],
 };
 
-function whenOf({ kickoffUtc, date, time }: Fields, zone: string | undefined): When {
-  if (kickoffUtc && date && isTimeAlone(kickoffUtc)) return readWhen(date, kickoffUtc, zone ?? 'utc');
+/** A venue column that only says whose ground it is, or that nobody knows yet. */
+const NO_VENUE = /^(h|a|home|away|home ground|tb[acd])$/i;
+
+function sidesOf({ home, away, fixture }: Fields): Pick<FixtureRecord, 'home' | 'away'> {
+  if (home && away) return { home, away };
+  if (!fixture || home || away) throw new Unreadable(`${home ? 'away' : 'home'} is missing`);
+  const sides = sidesIn(fixture);
+  if (!sides) throw new Unreadable(`${quote(fixture)} is not a match; write it as Home v Away`);
+  return sides;
+}
+
+function whenOf({ kickoffUtc, date, time, ...fields }: Fields, { zone, season }: Source): When {
+  const dated = (day: string): string => withYear(day, fields.season ?? season);
+  if (kickoffUtc && date && isTimeAlone(kickoffUtc)) return readWhen(dated(date), kickoffUtc, zone ?? 'utc');
   if (kickoffUtc) return readWhen(kickoffUtc, '', zone ?? 'utc');
   // A "kickoff" column may hold the day as well.
   if (time && !isTimeAlone(time)) return readWhen(time, '', zone);
-  if (date) return readWhen(date, time, zone);
+  if (date) return readWhen(dated(date), time, zone);
   throw new Unreadable('has no date; give kickoffUtc, or date and time');
 }
 
-function toFixture(fields: Fields, zone: string | undefined): Omit<FixtureRecord, 'where'> {
-  const { id, competitionId, season, round, stage, home, away, ground, goals, lineups, stats } = fields;
+function toFixture(fields: Fields, source: Source): Omit<FixtureRecord, 'where'> {
+  const { id, competitionId, season, round, stage, ground, goals, lineups, stats } = fields;
   const result = fields.result === undefined ? {} : readResult(fields.result);
   return {
-    ...{ id, sourceId: id, competitionId, season, round, stage, home, away, ground, goals, lineups, stats },
-    ...whenOf(fields, zone),
+    ...{ id, sourceId: id, competitionId, season, round, stage, goals, lineups, stats },
+    ...sidesOf(fields),
+    ...whenOf(fields, source),
+    ground: NO_VENUE.test(ground ?? '') ? undefined : ground,
     status: fields.status === undefined ? result.status : readStatus(fields.status),
     score: pairOf('score', fields.homeScore, fields.awayScore) ?? result.score,
     penalties: pairOf('penalties', fields.homePenalties, fields.awayPenalties) ?? result.penalties,
@@ -86,12 +102,12 @@ export const fixturesFormat: TableFormat = {
   // Two of the three, so that a file which lacks one is told which.
   recognises: (has) =>
     [
-      ['home', ...HEADINGS.home],
+      ['home', ...HEADINGS.home, 'fixture', ...HEADINGS.fixture],
       ['away', ...HEADINGS.away],
       ['kickoffUtc', 'date'],
     ].filter((names) => names.some(has)).length >= 2,
-  read(rows, { zone }) {
-    const [fixtures, faults] = readRows(rows, FIELDS, (fields) => toFixture(fields, zone), HEADINGS);
+  read(rows, source) {
+    const [fixtures, faults] = readRows(rows, FIELDS, (fields) => toFixture(fields, source), HEADINGS);
     // Without the project's own column for the kickoff, this is somebody's spreadsheet.
     const isTyped = !rows.some(({ cells }) => cells.some(([column]) => column === 'kickoffutc'));
     return { fixtures, faults, venues: isTyped ? 'TYPED' : undefined, warnings: unreadColumns(rows, FIELDS, HEADINGS) };

@@ -2,6 +2,7 @@ import { LONDON, londonDay } from '@groundstamp/core';
 import { DateTime, Info } from 'luxon';
 import { memoise } from '../memoise';
 import type { FixtureRecord } from '../records';
+import { isSummerSeason } from '../season';
 import { quote, Unreadable } from './reader';
 
 export type When = Pick<FixtureRecord, 'date' | 'kickoff' | 'isZoneAssumed'>;
@@ -15,6 +16,8 @@ const TIME_AFTER_DAY =
   /(?:(?<=\d)T|,? (?:at )?)(\d{1,2}(?:[:.]\d\d(?![./-]\d{4})| ?[ap]\.?m).*|(?:12 ?)?noon|tb[acd])$/i;
 const CLOCK =
   /^(\d{1,2})(?:[:.h]?(\d\d)(?::(\d\d)(?:\.(\d{1,3})\d*)?)?)? ?(?:([ap])\.?m\.?)? ?(z|utc|gmt|bst|[+-]\d\d(?::?\d\d)?)?$/i;
+const KICKOFF_WORDS = /^(ko|kick[- ]?off) ?| ?(ko|kick[- ]?off|hrs)$/gi;
+const WITHOUT_YEAR = /^(?:[a-z]+,? )?(\d{1,2}(?:st|nd|rd|th)?[ /-](?:\d{1,2}|[a-z]+))$/i;
 const NAMED_ZONES: Record<string, string> = { z: 'utc', utc: 'utc', gmt: 'utc', bst: 'utc+1' };
 
 const SPREADSHEET_EPOCH = DateTime.utc(1899, 12, 30);
@@ -45,7 +48,7 @@ function readDay(text: string): DateTime {
 function readKickoff(day: DateTime, text: string, zone: string): number | undefined {
   if (text === '' || NO_TIME.test(text)) return undefined;
   const [, hours, minutes, seconds, fraction = '', half, offset] =
-    CLOCK.exec(text.replace(/^(12 ?)?(noon|midday)$/i, '12:00')) ?? [];
+    CLOCK.exec(text.replace(KICKOFF_WORDS, '').replace(/^(12 ?)?(noon|midday)$/i, '12:00')) ?? [];
   const notATime = (): Error => new Unreadable(`${quote(text)} is not a time; write it as 15:00 or 3pm`);
   if (!hours || (half ? Number(hours) > 12 : !minutes)) throw notATime();
   if (!half && !offset && /^[1-8]$/.test(hours)) {
@@ -85,6 +88,23 @@ const readJoined = memoise((joined: string): When => {
 /** A day and perhaps a time, as people and programs write them. The time may be in either text. */
 export function readWhen(day: string, time = '', zone = ''): When {
   return readJoined([day, time, zone].join('\n'));
+}
+
+/** The month of a day that has no year, such as "Sat 9 Jan"; undefined for any other text. */
+export function monthOfYearless(day: string): number | undefined {
+  const dayAndMonth = WITHOUT_YEAR.exec(day)?.[1];
+  // In a leap year, every day and month is a date.
+  return dayAndMonth === undefined ? undefined : dayOf(`${dayAndMonth} 2000`).month;
+}
+
+/** A fixture list often leaves the year to its season, which turns over on 1 July. */
+export function withYear(text: string, season: string | undefined): string {
+  const [day, time] = splitTime(text);
+  const month = monthOfYearless(day);
+  if (month === undefined) return text;
+  if (season === undefined) throw new Unreadable(`${quote(text)} has no year; pass --season`);
+  const year = Number(season.slice(0, 4)) + Number(month < 7 && !isSummerSeason(season));
+  return `${day} ${year} ${time}`.trim();
 }
 
 export const isTimeAlone = (text: string): boolean => text.length <= 16 && !/\d[-/ ]\w+[-/ ]\d|\d\.\d+\.\d/.test(text);

@@ -2,13 +2,13 @@ import type { FixtureStatus } from '@groundstamp/core';
 import type { FixtureRecord, Score } from '../records';
 import { quote, Unreadable } from './reader';
 
-// What every format says in its own words: statuses and scores.
+// What every format says in its own words: sides, statuses and scores.
 
 const STATUS_WORDS: [RegExp, FixtureStatus][] = [
   [/^(scheduled|not started|ns|fixture|upcoming)$/i, 'SCHEDULED'],
   [/^(live|in play|in progress|ht|half[- ]?time|(first|second) half)$/i, 'LIVE'],
   [/^(ft|full[- ]?time|final|finished|played|result|aet|awarded|awd\.?)$/i, 'FT'],
-  [/^(postponed|postp\.?|ppd\.?|p|p ?[-–]? ?p|abandoned|abd\.?|a ?[-–] ?a)$/i, 'POSTPONED'],
+  [/^((match )?postponed|(called )?off|postp\.?|ppd\.?|p|p ?[-–]? ?p|abandoned|abd\.?|a ?[-–] ?a)$/i, 'POSTPONED'],
   [/^(cancell?ed|canc\.?|void|c ?[-–] ?c)$/i, 'CANCELLED'],
 ];
 
@@ -19,6 +19,12 @@ export function readStatus(text: string): FixtureStatus {
   const status = statusIn(text);
   if (!status) throw new Unreadable(`${quote(text)} is not a status; use SCHEDULED, LIVE, FT, POSTPONED or CANCELLED`);
   return status;
+}
+
+/** "Marine v Chester" */
+export function sidesIn(text: string): Pick<FixtureRecord, 'home' | 'away'> | undefined {
+  const [home, away, more] = text.trim().split(/\s+vs?\.?\s+/i);
+  return home && away && more === undefined ? { home, away } : undefined;
 }
 
 export function scoreIn(text: string): Score | undefined {
