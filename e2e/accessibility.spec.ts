@@ -8,7 +8,7 @@ import { withSignIn } from './support/sign-in';
 import { inspectInBothSchemes, inspectLayout, settle, setUpPhone, SMALL_PHONE } from './sweep/inspect';
 import { layoutFaults } from './sweep/layout-faults';
 import { LEAGUE_TOURS } from './sweep/league-tours';
-import { MATCHDAY_TOURS } from './sweep/matchday-tours';
+import { demoTour, MATCHDAY_TOURS } from './sweep/matchday-tours';
 import { PASSPORT_TOURS } from './sweep/passport-tours';
 import { SETTINGS_TOURS } from './sweep/settings-tours';
 import { Visitor } from './sweep/tour';
@@ -29,8 +29,10 @@ test('every route has a tour', () => {
   expect(Object.keys(TOURS).sort()).toEqual(routes.sort());
 });
 
-for (const [route, tour] of Object.entries(TOURS)) {
-  const sweep = route === 'settings/account' ? withSignIn : test;
+const SPECIAL_SERVERS = { 'settings/account': withSignIn, demo: test.extend({ serverOptions: { demo: true } }) };
+
+for (const [route, tour] of Object.entries({ ...TOURS, demo: demoTour })) {
+  const sweep = SPECIAL_SERVERS[route] ?? test;
   const screen = route.replace(/\(tabs\)\/|\/\[id\]/g, '').replace('/', ' ');
 
   sweep(`${route}, light and dark`, async ({ page, phone, server }) => {

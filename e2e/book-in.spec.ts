@@ -247,6 +247,26 @@ for (const timezoneId of ['Pacific/Auckland', 'America/Los_Angeles']) {
   });
 }
 
+test("a match's own screen books in while its window is open, until it is stamped", async ({ page, phone, server }) => {
+  const match = await server.match();
+  await phone.open(`/fixture/${match.id}`);
+  await button(page, 'Book In').waitFor();
+  await phone.standAt(match.ground);
+  await button(page, 'Book In').click();
+  await expect(heading(page, 'Booked in')).toBeVisible();
+  await button(page, 'Back').click();
+  await expect(page.getByText('You were there')).toBeVisible();
+  await expect(button(page, 'Book In')).toHaveCount(0);
+});
+
+test('a ground opens directions to its point', async ({ page, phone, server }) => {
+  const [ghost] = await server.ghosts();
+  await page.addInitScript('window.open = (address) => void (window.opened = address)');
+  await phone.open(`/ground/${ghost.id}`);
+  await button(page, 'Directions').click();
+  await expect.poll(() => page.evaluate('window.opened')).toContain(`destination=${ghost.lat}%2C${ghost.lng}`);
+});
+
 test('a real server offers no way to pretend', async ({ page, phone, server }) => {
   await arrive(phone, await server.match());
   await expect(page.getByText(/Demo|Stand here/)).toHaveCount(0);

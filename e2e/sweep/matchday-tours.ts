@@ -17,17 +17,24 @@ export const MATCHDAY_TOURS: Tours = {
     await phone.standAt((await visitor.longMatch()).ground, 200);
     await phone.open();
     await visitor.look('at a ground', /min left$/);
-    await visitor.peek('Competition', 'Competition');
+    await visitor.peek('League', 'League');
     await visitor.tap('Show as a list');
     await visitor.look('list', 'Nearest first');
     await visitor.tap('Stamps');
     await visitor.tap(/^Stamped/, 'radio');
     await visitor.look('empty', 'No grounds match');
+    await visitor.tap('Clear filters');
+    await visitor.tap('Show as a map');
+    await visitor.page.context().clearPermissions();
+    await visitor.page.context().grantPermissions([]);
+    await visitor.peek('Near me', 'Near me');
   },
 
   async search(visitor) {
     await visitor.phone.open('/search');
     await visitor.look('empty', 'Where next?');
+    await visitor.phone.standAt((await visitor.longMatch()).ground, 3000);
+    await visitor.look('nearby', '3 km');
     await visitor.page.getByRole('textbox').fill('wolver');
     await visitor.look('results', 'Wolverhampton Wanderers');
     await visitor.page.getByRole('textbox').fill('zzzz');
@@ -93,3 +100,10 @@ export const MATCHDAY_TOURS: Tours = {
     await visitor.look('ghost', /^Ghost stamped$/);
   },
 };
+
+/** What a demo server adds to the screens. */
+export async function demoTour(visitor: Visitor) {
+  await visitor.phone.open(`/ground/${(await visitor.longMatch()).ground.id}`);
+  await visitor.look('ground', 'Stand here');
+  await visitor.peek(/^Demo/, 'Stand at a match');
+}

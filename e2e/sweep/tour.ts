@@ -1,4 +1,4 @@
-import { expect, type Page } from '@playwright/test';
+import type { Page } from '@playwright/test';
 import type { Match, Phone, TestServer } from '../support';
 
 /** One user's walk through a screen, which stops at each state and sheet to have it inspected. */
@@ -30,10 +30,10 @@ export class Visitor {
   async peek(button: string | RegExp, title: string) {
     await this.tap(button);
     const sheet = this.page.getByRole('dialog', { name: title });
-    await expect(sheet).toBeVisible();
+    await sheet.waitFor();
     await this.inspect(`sheet ${title}`);
     await sheet.getByRole('button', { name: 'Close' }).click();
-    await expect(sheet).toBeHidden();
+    await sheet.waitFor({ state: 'hidden' });
   }
 
   /** A real match of the day, chosen for the longest names. */

@@ -5,7 +5,7 @@ import { useCatalogue } from '@/features/catalogue/queries';
 import { bundledCrests } from '@/platform/bundled-crests';
 import { SERVER_URL } from '@/platform/server-url';
 import { useColours } from './theme';
-import { fonts } from './tokens';
+import { fonts, type Colour } from './tokens';
 
 interface Props {
   clubId: string | null;
@@ -81,11 +81,11 @@ export function CrestImage({ clubId, name, size, ink, onSettled }: ImageProps): 
 }
 
 /** Decoration: say the club's name nearby. An opponent has no crest, and only keeps its place in a row. */
-export function Crest({ clubId, name, size }: Props): ReactElement {
+export function Crest({ clubId, name, size, colour = 'muted' }: Props & { colour?: Colour }): ReactElement {
   const { clubById } = useCatalogue();
-  const { muted } = useColours();
+  const ink = useColours()[colour];
   if (clubId === null || !clubById.has(clubId)) return <View style={{ width: size, height: size }} />;
-  return <CrestImage clubId={clubId} name={name} size={size} ink={size >= SMALLEST_NAMED ? muted : undefined} />;
+  return <CrestImage clubId={clubId} name={name} size={size} ink={size >= SMALLEST_NAMED ? ink : undefined} />;
 }
 
 const styles = StyleSheet.create({

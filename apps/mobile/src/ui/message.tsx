@@ -1,9 +1,11 @@
 import type { ReactElement, ReactNode } from 'react';
-import { View } from 'react-native';
+import { useWindowDimensions, View } from 'react-native';
 import { Icon, type Glyph } from './icon';
 import { Text } from './text';
 import { themedStyles } from './theme';
 import { RADIUS, space } from './tokens';
+
+const SHORT_PHONE_HEIGHT = 700;
 
 interface Props {
   /** Left out under a picture of the screen's own. */
@@ -17,8 +19,10 @@ interface Props {
 /** Fills the place of content that is empty, refused or unavailable. */
 export function Message({ icon, title, body, children }: Props): ReactElement {
   const styles = useStyles();
+  // An empty list gives no height to be centred in, so a tall phone's spare room is shared out here.
+  const paddingVertical = Math.max(space.lg, (useWindowDimensions().height - SHORT_PHONE_HEIGHT) / 3);
   return (
-    <View style={styles.message}>
+    <View style={[styles.message, { paddingVertical }]}>
       {icon && (
         <View style={styles.pictogram}>
           <Icon glyph={icon} size={34} colour="signal" />

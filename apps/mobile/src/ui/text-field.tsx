@@ -1,8 +1,9 @@
-import type { ReactElement } from 'react';
+import { use, type ReactElement } from 'react';
 import { TextInput, View, type TextInputProps } from 'react-native';
 import { scaleType } from '@/platform/font-scale';
 import { Icon } from './icon';
 import { SearchIcon } from './icons';
+import { TextLimit } from './large-text';
 import { Text } from './text';
 import { themedStyles, useColours } from './theme';
 import { RADIUS, space, TARGET, type } from './tokens';
@@ -18,6 +19,8 @@ interface Props extends TextInputProps {
 export function TextField({ label, error, search = false, style, ...props }: Props): ReactElement {
   const styles = useStyles();
   const colours = useColours();
+  const limit = use(TextLimit);
+  const scaling = limit === Infinity ? {} : { maxFontSizeMultiplier: limit };
   useSpokenError(error);
   return (
     <View style={styles.field}>
@@ -30,7 +33,8 @@ export function TextField({ label, error, search = false, style, ...props }: Pro
           placeholderTextColor={colours.muted}
           {...(search && { placeholder: label, enterKeyHint: 'search', clearButtonMode: 'while-editing' })}
           {...props}
-          style={scaleType([styles.input, search && styles.searchInput, error ? styles.invalid : null, style], props)}
+          {...scaling}
+          style={scaleType([styles.input, search && styles.searchInput, error ? styles.invalid : null, style], scaling)}
         />
         {search && (
           <View style={styles.magnifier}>

@@ -36,7 +36,7 @@ function Card({ window, now }: { window: NearbyWindow; now: number }): ReactElem
   return (
     <View style={styles.card}>
       <Touchable role="link" style={styles.match} onPress={() => router.push(`/ground/${groundId}`)}>
-        {!large && <Crest clubId={fixture.homeClubId} name={fixture.homeName} size={40} />}
+        {!large && <Crest clubId={fixture.homeClubId} name={fixture.homeName} size={40} colour="onSignMuted" />}
         <View style={styles.words}>
           <Text variant="label" colour="signal">
             {open

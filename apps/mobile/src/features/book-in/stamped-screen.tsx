@@ -23,7 +23,8 @@ function Impression({ stamp }: { stamp: Stamp }): ReactElement {
   const size = Math.min(280, useWindowDimensions().height * 0.3);
   const centre = size * STAMP_CENTRE;
   const ghost = stamp.kind === 'GHOST';
-  const ink = useColours()[ghost ? 'ghost' : 'ink'];
+  const colour = ghost ? 'ghost' : 'ink';
+  const ink = useColours()[colour];
   const mark = ghost ? <Icon glyph={GhostIcon} size={centre} colour="ghost" /> : <PitchMark width={centre} ink={ink} />;
   return (
     <InkStamp
@@ -34,7 +35,11 @@ function Impression({ stamp }: { stamp: Stamp }): ReactElement {
       top={stamp.groundName}
       bottom={formatDate(stamp.stampedAt)}
     >
-      {stamp.clubName === null ? mark : <Crest clubId={stamp.clubId} name={stamp.clubName} size={centre} />}
+      {stamp.clubName === null ? (
+        mark
+      ) : (
+        <Crest clubId={stamp.clubId} name={stamp.clubName} size={centre} colour={colour} />
+      )}
     </InkStamp>
   );
 }

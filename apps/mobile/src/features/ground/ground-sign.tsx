@@ -35,7 +35,7 @@ export function GroundSign({ ground, stampCount }: { ground: Ground; stampCount:
   return (
     <View style={{ backgroundColor: colours.sign }}>
       <View style={[styles.name, large && styles.stacked]}>
-        {club ? <Crest clubId={club.id} name={club.name} size={CREST_SIZE} /> : mark}
+        {club ? <Crest clubId={club.id} name={club.name} size={CREST_SIZE} colour="onSignMuted" /> : mark}
         <View style={!large && styles.words}>
           <Text role="heading" aria-level={2} variant="title" colour="onSign">
             {ground.name}

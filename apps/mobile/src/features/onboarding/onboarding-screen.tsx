@@ -41,7 +41,7 @@ export function OnboardingScreen(): ReactElement {
           </InkStamp>
         </View>
         <Text role="heading" variant="display" colour="onSign">
-          A passport for every ground
+          {'A passport for\nevery ground'}
         </Text>
         {POINTS.map(({ icon, title, body }) => (
           <View key={title} style={styles.point}>
