@@ -42,8 +42,9 @@ describe.runIf(LEAGUE_DATA_DIR)('saved replies', () => {
     expect(fixtures).toContainEqual(
       expect.objectContaining({ homeClubId: 'west-ham-united', kickoffUtc: '2014-08-16T14:00:00.000Z', awayScore: 1 }),
     );
+    // The sample is from 2014-15, and some of its clubs have since gone down.
     expect(await feeds.problems()).toEqual({
-      'thesportsdb-4328': expect.stringMatching(/^the season is cut short.*$/),
+      'thesportsdb-4328': expect.stringMatching(/^the season is cut short.*(\n.* puts .* in c-eng-1, .*)+$/),
     });
   });
 

@@ -88,3 +88,16 @@ test('imports that run at once all take effect, and make one fixture of one matc
   await Promise.all(parts.map((part) => load([english(undefined, part)])));
   expect(await fixtures()).toMatchObject([{ round: '7', groundId: 'national-bowl', result: 'FT 1-0' }]);
 });
+
+test('a match put in the wrong league is pointed out, and leaves the table once cancelled', async () => {
+  const { load, call } = await startImporting();
+  await load('id,name,nation,gender,type,season\nc-eng-2,Second League,ENG,M,LEAGUE,2026-27');
+  await load('id,opponent,nation,gender,competitionId\nmoor,Moor,ENG,M,c-eng-2');
+  const stray = (more = {}) => english(undefined, { away: 'Moor', ...more });
+  expect((await load([stray()])).warnings).toEqual([
+    'file, record 1: puts Moor in c-eng-1, but the catalogue has c-eng-2',
+  ]);
+  await load([stray({ status: 'CANCELLED' })]);
+  const { standings } = (await call('GET', '/standings?competitionId=c-eng-1')).body;
+  expect(standings).toMatchObject([{ clubId: 'northfield' }, { clubId: 'rivermouth' }, { clubId: 'wanderers' }]);
+});

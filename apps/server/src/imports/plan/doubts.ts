@@ -66,6 +66,16 @@ export function warnOfFurtherMeeting(
   plan.warn(batch, { where: claim.where, message });
 }
 
+/** A club from another league means the wrong competition, or a promotion that the catalogue lacks. */
+export function warnOfOutsiders(plan: Plan, batch: Batch, claim: Claim): void {
+  const { where, competition, season, stage, home, away } = claim;
+  if (competition.type !== 'LEAGUE' || season !== competition.season || stage === 'PLAYOFF') return;
+  for (const { name, competitionId } of [home, away]) {
+    if (competitionId === null || competitionId === competition.id) continue;
+    plan.warn(batch, { where, message: `puts ${name} in ${competition.id}, but the catalogue has ${competitionId}` });
+  }
+}
+
 /** Many kickoffs out by exactly an hour is how a file in another time zone looks. */
 export function refuseWrongZone(plan: Plan, batch: Batch, shifts: number[]): void {
   const count = shifts.filter((shift) => Math.abs(shift) === 60 * MINUTE_MS).length;

@@ -3,7 +3,7 @@ import type { ClubRow } from '../../catalogue/tables';
 import type { Directory } from '../directory';
 import type { Batch } from '../records';
 import { changesTo } from './describe-fixture';
-import { distinctMeetings, refuseWrongZone, warnIfUnstampable, warnOfFurtherMeeting } from './doubts';
+import { distinctMeetings, refuseWrongZone, warnIfUnstampable, warnOfFurtherMeeting, warnOfOutsiders } from './doubts';
 import { NO_DETAILS, NO_ORIGIN, type HeldFixture } from './held-fixture';
 import { coverageOf, matchMeetings, pairKey } from './match-fixtures';
 import { mergeFixture, type Speaker } from './merge-fixture';
@@ -34,6 +34,7 @@ function applySeason(plan: Plan, bench: Workbench, batch: Batch, key: string, cl
       const fixture = matches.get(claim) ?? addFixture(bench, claim);
       if (!matches.has(claim)) {
         held.push(fixture);
+        warnOfOutsiders(plan, batch, claim);
         warnOfFurtherMeeting(plan, batch, claim, unmatched, today);
       }
       const { kickoff } = fixture.row;

@@ -66,8 +66,10 @@ function isNewer(imported: ImportedTable, computed: LeagueTable, fixtures: reado
 function namesOf({ fixtures, members = [] }: LeagueSeason): Map<string, string> {
   if (fixtures.length === 0) return new Map();
   const names = new Map(members.map(({ id, name }) => [id, name]));
-  for (const fixture of fixtures)
+  // Cancelling is how a match imported by mistake is taken back, so it puts no club in the table.
+  for (const fixture of fixtures.filter(({ status }) => status !== 'CANCELLED')) {
     names.set(fixture.homeClubId, fixture.homeName).set(fixture.awayClubId, fixture.awayName);
+  }
   return new Map([...names].sort(([, a], [, b]) => a.localeCompare(b, 'en-GB')));
 }
 
