@@ -25,6 +25,7 @@ async function startMatchday(records: object[] = [english()]) {
 
 test.each([
   ['12:30', '2027-01-09T12:30'],
+  ['1230', '2027-01-09T12:30'],
   ['5.30pm', '2027-01-09T17:30'],
   ['tomorrow 2pm', '2027-01-10T14:00'],
   ['Tue 6 Apr 19:45', '2027-04-06T18:45'],
@@ -107,4 +108,15 @@ test.each<[Correction, string, string]>([
   const past = english('2027-01-02T15:00', { away: 'Wanderers' });
   const { correct } = await startMatchday([english(), scottish('2027-02-06'), past]);
   await expect(correct(correction, match)).rejects.toThrow(cause);
+});
+
+test('a result more than a week old is changed only when its day is given', async () => {
+  const server = await startImporting();
+  await server.load([english('2026-10-10T14:00', { homeScore: 1, awayScore: 1 })]);
+  const match = 'Northfield Town v Rivermouth';
+  for (const correction of [setStatus('POSTPONED'), move('12:30'), setScore('0-3')]) {
+    await expect(correctMatch(server, { match }, correction)).rejects.toThrow(/is over.*\n {2}--on 2026-10-10/);
+  }
+  await correctMatch(server, { match, on: '2026-10-10' }, setScore('0-3'));
+  expect(await server.onlyFixture()).toMatchObject({ kickoff: '2026-10-10T14:00', result: 'FT 0-3' });
 });

@@ -188,3 +188,8 @@ Sat 3 April 3pm,,Northfield Town v Wanderers,English League,TBC,`;
     { kickoff: '2027-04-03T14:00', competitionId: 'c-eng-1', groundId: 'north-park', awayClubId: 'wanderers' },
   ]);
 });
+
+test("a table's footnote marks are passed over", () => {
+  const { standings } = readText('file', 'Pos,Team,P,W,D,L,GD,Pts\n1,Wanderers,2,0,0,2,-3,-3*');
+  expect(standings).toMatchObject([{ points: -3 }]);
+});

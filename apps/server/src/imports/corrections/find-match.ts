@@ -71,9 +71,10 @@ export async function findMatch(
       ? row.id === address.match || row.season >= (directory.rows.competitions.get(row.competitionId)?.season ?? '')
       : row.date === day,
   );
+  const weekAgo = addDays(today, -7);
   const narrowings: ((fixture: HeldFixture) => boolean)[] = [
     ({ row }) => (tense === 'PAST' ? row.date <= today : row.date >= today || row.status === 'POSTPONED'),
-    ({ row }) => row.status === 'POSTPONED' || (addDays(today, -7) <= row.date && row.date <= addDays(today, 7)),
+    ({ row }) => row.status === 'POSTPONED' || (weekAgo <= row.date && row.date <= addDays(today, 7)),
     ({ row }) => row.date === today,
   ];
   const likely = narrowings.reduce((left, keeps) => (left.some(keeps) ? left.filter(keeps) : left), meetings);
@@ -83,9 +84,13 @@ export async function findMatch(
       `There is no ${address.match} ${day ? `on ${formatDate(day)}` : 'this season'}. The home side goes first.`,
     );
   }
-  if (!other) return { ...fixture, directory };
+  // With the sides typed the wrong way round, the only meeting is an old one, whose result would be lost.
+  const isLongOver = fixture.row.status === 'FT' && fixture.row.date < weekAgo;
+  const isNamedExactly = day !== undefined || fixture.row.id === address.match;
+  if (!other && (isNamedExactly || !isLongOver)) return { ...fixture, directory };
   const choices = likely.map(
     ({ row }) => `  --on ${row.date}  ${describeMatch(row, directory.rows)}, ${describeWhen(row)}`,
   );
-  throw new Fault(['Which match?', ...choices].join('\n'));
+  const question = other ? 'Which match?' : 'That match is over. The home side goes first; if you do mean it, add:';
+  throw new Fault([question, ...choices].join('\n'));
 }

@@ -16,6 +16,7 @@ const yearOf = (month: number, near: string): number =>
 /** As at a terminal, where "12:30" (on `usualDay`), "tomorrow 2pm" and "Sun 10 Jan 2pm" do as well as a full date. */
 export function readTypedWhen(text: string, today: string, usualDay: string): When {
   try {
+    if (/^\d{4}$/.test(text)) return readWhen(usualDay, text);
     const [day, time] = splitTime(` ${text.trim().replace(/\s+/g, ' ')}`).map((part) => part.trim()) as [
       string,
       string,

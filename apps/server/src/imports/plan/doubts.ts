@@ -89,7 +89,7 @@ function obstacleTo(claim: Claim, { row, origin }: HeldFixture, authority: Autho
   const mend = (command: string): string => `use "${CLI_NAME} match ${command}"`;
   if (row.status === 'FT') {
     const isSetAside = claim.status !== 'FT' && claim.date !== row.date;
-    return isSetAside ? `was played on ${describeWhen(row)}; if not, ${mend('reinstate')}` : undefined;
+    return isSetAside ? `was played on ${describeWhen(row)}; if not, ${mend(`reinstate ${row.id}`)}` : undefined;
   }
   if (isCalledOff(row)) {
     const isListedAsOn = authority === 'MAINTAINER' && claim.status === undefined && claim.date === row.date;

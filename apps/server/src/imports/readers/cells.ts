@@ -48,10 +48,10 @@ function numberFrom<T>(schema: z.ZodType<T>, tidy: (digits: string) => string): 
   });
 }
 
-/** In a whole number, a mark before three digits can only be a thousands separator. */
+/** In a whole number, a mark before three digits can only be a thousands separator, and a star a table's footnote. */
 export const whole = (min: number, max: number): z.ZodType<number> =>
   numberFrom(z.int('must be a whole number').min(min).max(max), (digits) =>
-    digits.replace(/(?<=\d)[,.'’\s](?=\d{3}(\D|$))/g, '').replace(',', '.'),
+    digits.replace(/(?<=\d)[,.'’\s](?=\d{3}(\D|$))|\*+$/g, '').replace(',', '.'),
   );
 
 /** In a coordinate, a comma can only be the decimal mark. */
