@@ -1,4 +1,11 @@
-import { inLondon, londonDay, MINUTE_MS, OPENS_BEFORE_KICKOFF_MS, type Fixture } from '@groundstamp/core';
+import {
+  inLondon,
+  londonDay,
+  LONGEST_MATCH_MS,
+  MINUTE_MS,
+  OPENS_BEFORE_KICKOFF_MS,
+  type Fixture,
+} from '@groundstamp/core';
 import type { Database } from '../db/schema';
 import type { Source } from './source-list';
 import type { FeedSourceRow } from './tables';
@@ -7,9 +14,6 @@ export const TURN_SCHEDULE = '*/30 * * * * *';
 
 /** Turns do not start on the dot, and a pull must not miss one by a moment. */
 export const TURN_SLACK_MS = 10_000;
-
-/** Beyond extra time, penalties and a late start. A match still "in play" by then is a row that lingers. */
-export const LONGEST_MATCH_MS = 240 * MINUTE_MS;
 
 const DAILY_HOUR = 4;
 const MATCHDAY_HOUR = 9;

@@ -1,4 +1,5 @@
 import {
+  byMinute,
   fixtureDetailSchema,
   leagueTableOf,
   londonDay,
@@ -78,7 +79,7 @@ export class DatabaseLeagueData implements LeagueData {
       lineups: fromJson(row?.lineups),
       stats: fromJson(row?.stats) ?? [],
     });
-    detail.goals.sort((a, b) => a.minute - b.minute || (a.addedMinute ?? 0) - (b.addedMinute ?? 0));
+    detail.goals.sort(byMinute);
     return detail;
   }
 

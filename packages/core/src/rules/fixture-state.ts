@@ -1,4 +1,4 @@
-import type { Fixture } from '../api/fixtures';
+import type { Fixture, Goal } from '../api/fixtures';
 import { CLOSES_AFTER_KICKOFF_MS, MINUTE_MS } from './limits';
 import { isCalledOff } from './window';
 
@@ -15,7 +15,7 @@ export function isStillToCome(
 }
 
 /** Room for a late start, extra time and penalties. After this, "live" means that a source went quiet. */
-const LONGEST_MATCH_MS = 240 * MINUTE_MS;
+export const LONGEST_MATCH_MS = 240 * MINUTE_MS;
 const USUAL_MATCH_MS = 120 * MINUTE_MS;
 
 export const PHASE_NAMES = {
@@ -44,3 +44,7 @@ export function phaseOf(fixture: Fixture, now: number, today: string): Phase {
   if (elapsed < 0) return 'UPCOMING';
   return elapsed <= USUAL_MATCH_MS ? 'UNDER_WAY' : 'RESULT_MISSING';
 }
+
+/** Earliest first: 45+2 comes before 46. */
+export const byMinute = (a: Goal, b: Goal): number =>
+  a.minute - b.minute || (a.addedMinute ?? 0) - (b.addedMinute ?? 0);

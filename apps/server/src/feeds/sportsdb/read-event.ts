@@ -1,7 +1,13 @@
-import { CLOSES_AFTER_KICKOFF_MS, DAY_MS, londonDay, type Competition, type FixtureStatus } from '@groundstamp/core';
+import {
+  CLOSES_AFTER_KICKOFF_MS,
+  DAY_MS,
+  londonDay,
+  LONGEST_MATCH_MS,
+  type Competition,
+  type FixtureStatus,
+} from '@groundstamp/core';
 import { z } from 'zod';
 import type { FixtureRecord } from '../../imports/records';
-import { LONGEST_MATCH_MS } from '../timetable';
 import { count, flag, instant, maybe, text } from './rows';
 
 /** A row of a season, of one match's look-up, or of the live scores. */

@@ -1,4 +1,12 @@
-import { isCalledOff, londonDay, MINUTE_MS, type FixtureStatus, type Goal, type Side } from '@groundstamp/core';
+import {
+  byMinute,
+  isCalledOff,
+  londonDay,
+  MINUTE_MS,
+  type FixtureStatus,
+  type Goal,
+  type Side,
+} from '@groundstamp/core';
 import { Fault } from '../../fault';
 import type { FixtureRow } from '../../leagues/tables';
 import type { Services } from '../../services';
@@ -92,14 +100,13 @@ export const addGoal = (team: string, player: string, time: string, kind?: Goal[
       side: sideOf(match, team),
       kind,
     };
-    const order = (a: Goal, b: Goal): number => a.minute - b.minute || (a.addedMinute ?? 0) - (b.addedMinute ?? 0);
     // The same side and minute again mends the name.
-    const goals = [...goalsOf(match).filter((other) => other.side !== goal.side || order(other, goal) !== 0), goal];
+    const goals = [...goalsOf(match).filter((other) => other.side !== goal.side || byMinute(other, goal) !== 0), goal];
     const score = {
       home: Math.max(match.row.homeScore ?? 0, scoredBy(goals, 'HOME').length),
       away: Math.max(match.row.awayScore ?? 0, scoredBy(goals, 'AWAY').length),
     };
-    return { goals: goals.sort(order), score, status };
+    return { goals: goals.sort(byMinute), score, status };
   },
 });
 

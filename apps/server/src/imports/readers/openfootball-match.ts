@@ -1,4 +1,4 @@
-import type { Goal, Side } from '@groundstamp/core';
+import { byMinute, type Goal, type Side } from '@groundstamp/core';
 import type { FixtureRecord, Score } from '../records';
 import { readStatus, scoreIn } from './words';
 
@@ -51,5 +51,5 @@ export function readScorers(text: string, score: Score): Goal[] | undefined {
   const [homeList = '', awayList = ''] = lists.length === 1 && score.home === 0 ? ['', ...lists] : lists;
   const [home, away] = [goalsOf(homeList, 'HOME'), goalsOf(awayList, 'AWAY')];
   if (home.length !== score.home || away.length !== score.away) return undefined;
-  return [...home, ...away].sort((a, b) => a.minute - b.minute || (a.addedMinute ?? 0) - (b.addedMinute ?? 0));
+  return [...home, ...away].sort(byMinute);
 }
