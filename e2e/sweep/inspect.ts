@@ -60,4 +60,5 @@ export async function inspectInBothSchemes(page: Page, name: string) {
   await keepPicture(page, `dark/${name}`);
   expect.soft(await seriousFindings(page, { runOnly: ['color-contrast'] }), `dark/${name}`).toEqual([]);
   await page.emulateMedia({ colorScheme: 'light' });
+  await page.evaluate(() => new Promise(requestAnimationFrame));
 }

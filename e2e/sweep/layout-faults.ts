@@ -93,7 +93,8 @@ export function layoutFaults(insets: Insets): string[] {
     for (const b of lines.slice(index + 1)) {
       const across = Math.min(a.right, b.right) - Math.max(a.left, b.left);
       const down = Math.min(a.bottom, b.bottom) - Math.max(a.top, b.top);
-      if (across > SLACK && down > SLACK) report('Text overlaps', `${a.node.textContent} / ${b.node.textContent}`);
+      if (a.node !== b.node && across > SLACK && down > SLACK)
+        report('Text overlaps', `${a.node.textContent} / ${b.node.textContent}`);
     }
   }
   return [...faults];

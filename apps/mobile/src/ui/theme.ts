@@ -1,9 +1,14 @@
-import { StyleSheet, useColorScheme } from 'react-native';
+import { Appearance, StyleSheet } from 'react-native';
+import { create } from 'zustand';
 import { palettes, type Colours, type Scheme } from './tokens';
 
-export function useScheme(): Scheme {
-  return useColorScheme() === 'dark' ? 'dark' : 'light';
-}
+const schemeOf = (name: string | null | undefined): Scheme => (name === 'dark' ? 'dark' : 'light');
+
+/** One copy for the whole app. On the web, useColorScheme gives each component its own, and they can disagree. */
+export const useScheme = create<Scheme>((set) => {
+  Appearance.addChangeListener(({ colorScheme }) => set(schemeOf(colorScheme)));
+  return schemeOf(Appearance.getColorScheme());
+});
 
 export function useColours(): Colours {
   return palettes[useScheme()];
