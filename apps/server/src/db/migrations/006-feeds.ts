@@ -18,6 +18,4 @@ export async function up({ schema }: Kysely<unknown>): Promise<void> {
     .addColumn('state', 'text', required)
     .execute();
   await schema.createIndex('feedEventsByKickoff').on('feedEvents').column('kickoff').execute();
-
-  await schema.createTable('feedVenues').addColumn('clubId', 'text', primary).addColumn('venue', 'text').execute();
 }

@@ -6,6 +6,7 @@ import * as stamps from './004-stamps';
 import * as terrace from './005-terrace';
 import * as feeds from './006-feeds';
 import * as operations from './007-operations';
+import * as feedVenues from './008-feed-venues';
 
 export const migrations: Record<string, Migration> = {
   '001-catalogue': catalogue,
@@ -15,4 +16,5 @@ export const migrations: Record<string, Migration> = {
   '005-terrace': terrace,
   '006-feeds': feeds,
   '007-operations': operations,
+  '008-feed-venues': feedVenues,
 };
