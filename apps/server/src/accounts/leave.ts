@@ -31,7 +31,7 @@ export async function revokeApple(
     await apple.client.revoke(identity.clientId, identity.refreshToken);
     return true;
   } catch (error) {
-    log.warn(`Apple did not revoke a sign-in: ${String(error)}`);
+    log.warn({ err: error }, 'Apple did not revoke a sign-in');
     return false;
   }
 }

@@ -62,7 +62,7 @@ export function accountRoutes(router: Router, services: Services, sessions: Sess
   const signInFailure =
     (status: number) =>
     (cause: unknown): never => {
-      log.warn(`Sign-in failed: ${String(cause)}`);
+      log.warn({ err: cause }, 'Sign-in failed');
       throw new HttpError(status, 'SIGN_IN_FAILED', SIGN_IN_FAILED_MESSAGE);
     };
 
@@ -86,7 +86,7 @@ export function accountRoutes(router: Router, services: Services, sessions: Sess
   });
 
   router.handle(signInWithProvider, async ({ body }) => {
-    const provider = providers[body.provider] ?? signInFailure(401)(`${body.provider} is off`);
+    const provider = providers[body.provider] ?? signInFailure(401)(new Error(`${body.provider} is off`));
     const identity = await proveIdentity(provider, body, log).catch(signInFailure(401));
     const deviceId = body.anonDeviceId && hashSecret(body.anonDeviceId);
     return inTransaction(async (trx) => sessionFor(trx, await linkIdentity(trx, identity, deviceId, clock())));

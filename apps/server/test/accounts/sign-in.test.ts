@@ -38,6 +38,14 @@ test("Google's iOS audience and its issuer without a scheme are accepted", async
   }
 });
 
+test("the nonce that Google's iOS library makes for itself is not asked of the app", async () => {
+  const { openId, social } = await startWithSignIn();
+  for (const claims of [{ azp: 'google-ios' }, { aud: 'google-ios', azp: 'google-ios' }, { aud: 'google-ios' }]) {
+    const idToken = await openId.idToken({ ...claims, nonce: 'known-only-to-the-library' });
+    expect((await social({ provider: 'google', idToken })).status).toBe(200);
+  }
+});
+
 test('a token that fails any check is refused, and the phone stays anonymous', async () => {
   const { server, openId, social, appleCredential } = await startWithSignIn();
   const phone = await signUp(server);
@@ -52,6 +60,7 @@ test('a token that fails any check is refused, and the phone stays anonymous', a
     "the other provider's audience": await openId.idToken({ aud: openId.settings.APPLE_CLIENT_ID }),
     'wrong issuer': await openId.idToken({ iss: 'another-issuer' }),
     'a nonce that the caller does not know': await openId.idToken({ nonce: sha256('raw') }),
+    "a browser's token without its nonce": await openId.idToken({ azp: 'google-web', nonce: sha256('raw') }),
     unsigned: new UnsecuredJWT(claims).encode(),
     'unpublished key': await new SignJWT(claims)
       .setProtectedHeader({ alg: 'RS256', kid })

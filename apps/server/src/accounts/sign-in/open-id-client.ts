@@ -17,7 +17,15 @@ type Discovery = z.infer<typeof discoverySchema> & { keys: JWTVerifyGetKey };
 const tokensSchema = z.object({ id_token: z.string(), refresh_token: z.string().optional() });
 type Tokens = z.infer<typeof tokensSchema>;
 
-const claimsSchema = z.object({ sub: z.string().min(1), aud: z.string(), nonce: z.string().optional() });
+const refusalSchema = z.object({ error: z.string().regex(/^\w{1,64}$/) });
+
+const claimsSchema = z.object({
+  sub: z.string().min(1),
+  aud: z.string(),
+  /** The client that asked for the token, which may differ from the one it is addressed to. */
+  azp: z.string().optional(),
+  nonce: z.string().optional(),
+});
 export type Claims = z.infer<typeof claimsSchema>;
 
 interface OpenIdOptions {
@@ -34,8 +42,10 @@ async function request(url: string, form?: Record<string, string>): Promise<Resp
     ...(form && { method: 'POST', body: new URLSearchParams(form) }),
     signal: AbortSignal.timeout(TIMEOUT_MS),
   });
-  if (!response.ok) throw new Error(`${url} answered ${response.status}`);
-  return response;
+  if (response.ok) return response;
+  // Only this code tells the operator a wrong key (invalid_client) from a spent sign-in (invalid_grant).
+  const { data: refusal } = refusalSchema.safeParse(await response.json().catch(() => null));
+  throw new Error(`${url} answered ${response.status}${refusal ? ` ${refusal.error}` : ''}`);
 }
 
 /** Talks to one OpenID provider, at the addresses that it publishes. */

@@ -7,9 +7,12 @@ import type { SignInProvider } from './providers';
 
 export type Identity = Omit<IdentityRow, 'userId'>;
 
-function checkNonce(claims: Claims, { provider, idToken, nonce }: Credential): void {
-  // Google's library for phones cannot send a nonce.
-  if (provider === 'google' && idToken && !nonce && !claims.nonce) return;
+/** Google's library for phones takes no nonce. On iOS it makes one of its own, which it keeps from the app. */
+function isFromGooglesLibrary({ offer }: SignInProvider, { nonce, aud, azp = aud }: Claims): boolean {
+  return offer.provider === 'google' && (!nonce || azp === offer.iosClientId);
+}
+
+function checkNonce(claims: Claims, { nonce }: Credential): void {
   if (!nonce || claims.nonce !== createHash('sha256').update(nonce).digest('hex')) throw new Error('Wrong nonce');
 }
 
@@ -23,20 +26,21 @@ async function fromBrowser({ client, browser }: SignInProvider, credential: Cred
 }
 
 async function fromPhone(
-  { client }: SignInProvider,
+  source: SignInProvider,
   idToken: string,
   credential: Credential,
   log: FastifyBaseLogger,
 ): Promise<[Claims, string?]> {
+  const { client } = source;
   const claims = await client.verify(idToken);
-  checkNonce(claims, credential);
+  if (credential.nonce || !isFromGooglesLibrary(source, claims)) checkNonce(claims, credential);
   if (credential.provider !== 'apple' || !credential.authorizationCode) return [claims];
   try {
     const tokens = await client.redeem(claims.aud, credential.authorizationCode);
     return (await client.verify(tokens.id_token)).sub === claims.sub ? [claims, tokens.refresh_token] : [claims];
   } catch (error) {
     // The identity is proved already. Without a refresh token, deletion asks the user to revoke by hand.
-    log.warn(`Apple gave no refresh token: ${String(error)}`);
+    log.warn({ err: error }, 'Apple gave no refresh token');
     return [claims];
   }
 }
