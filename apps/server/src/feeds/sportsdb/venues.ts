@@ -11,7 +11,7 @@ import type { FixtureRecord, Remark } from '../../imports/records';
 const MIN_HOME_MATCHES = 3;
 
 /** The service's idea of one club's ground. */
-export interface UsualVenue {
+interface UsualVenue {
   club: ClubRow;
   venue: string | null;
 }
