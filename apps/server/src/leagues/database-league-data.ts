@@ -1,3 +1,5 @@
+import { readFile } from 'node:fs/promises';
+import { basename } from 'node:path';
 import {
   byMinute,
   fixtureDetailSchema,
@@ -10,9 +12,11 @@ import {
   type SeasonOnRecord,
 } from '@groundstamp/core';
 import type { Clock } from '../clock';
+import { listCrests } from '../crests/store';
+import type { ReadCache } from '../db/read-cache';
 import type { Database } from '../db/schema';
 import { findFixtures } from './find-fixtures';
-import type { LeagueData } from './league-data';
+import type { Crest, LeagueData } from './league-data';
 
 const fromJson = (text: string | null | undefined): unknown => JSON.parse(text ?? 'null');
 
@@ -21,6 +25,8 @@ export class DatabaseLeagueData implements LeagueData {
   constructor(
     private readonly db: Database,
     private readonly clock: Clock,
+    private readonly reads: ReadCache,
+    private readonly crestDir: string,
   ) {}
 
   async standings(competitionId: string, season: string): Promise<LeagueTable> {
@@ -59,7 +65,8 @@ export class DatabaseLeagueData implements LeagueData {
   }
 
   async fixturesForClub(clubId: string): Promise<Fixture[] | undefined> {
-    if (!(await this.#club(clubId))) return undefined;
+    const club = await this.db.selectFrom('clubs').select('id').where('id', '=', clubId).executeTakeFirst();
+    if (!club) return undefined;
     return findFixtures(this.db, (where) =>
       where('fixtures.homeClubId', '=', clubId).or('fixtures.awayClubId', '=', clubId),
     );
@@ -83,8 +90,15 @@ export class DatabaseLeagueData implements LeagueData {
     return detail;
   }
 
-  async crest(clubId: string): Promise<string | undefined> {
-    return (await this.#club(clubId))?.crestUrl ?? undefined;
+  async crest(clubId: string): Promise<Crest | undefined> {
+    const files = await this.reads.remember('crest-files', async () => {
+      const crests = await listCrests(this.db, this.crestDir);
+      return new Map(crests.map((crest) => [crest.clubId, crest.file]));
+    });
+    const file = files.get(clubId);
+    if (!file) return undefined;
+    const webp = await readFile(file).catch(() => undefined);
+    return webp && { webp, version: basename(file, '.webp') };
   }
 
   seasons(): Promise<SeasonOnRecord[]> {
@@ -103,10 +117,6 @@ export class DatabaseLeagueData implements LeagueData {
       .orderBy('season', 'desc')
       .orderBy('competitionId')
       .execute();
-  }
-
-  #club(clubId: string): Promise<{ crestUrl: string | null } | undefined> {
-    return this.db.selectFrom('clubs').select('crestUrl').where('id', '=', clubId).executeTakeFirst();
   }
 
   async #importedTable(competitionId: string, season: string): Promise<ImportedTable | undefined> {

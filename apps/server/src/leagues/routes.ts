@@ -11,7 +11,6 @@ import { currentCatalogue } from '../catalogue/read-catalogue';
 import { notFound } from '../http/errors';
 import type { Router } from '../http/router';
 import type { Services } from '../services';
-import { DatabaseLeagueData } from './database-league-data';
 import type { LeagueData } from './league-data';
 
 function found<T>(value: T | undefined, what: string): T {
@@ -19,9 +18,7 @@ function found<T>(value: T | undefined, what: string): T {
   return value;
 }
 
-export function leagueRoutes(router: Router, services: Services): void {
-  const leagues: LeagueData = new DatabaseLeagueData(services.db, services.clock);
-
+export function leagueRoutes(router: Router, services: Services, leagues: LeagueData): void {
   async function seasonAskedFor({ query }: EndpointRequest<typeof getFixtures>): Promise<[string, string]> {
     const { competitionById } = await currentCatalogue(services);
     const competition = found(competitionById.get(query.competitionId), 'competition');
