@@ -2,9 +2,38 @@ import type { Catalogue } from '@groundstamp/core';
 import { DataSet, englishDataset, englishRecommendedTransformers, parseRawPattern, RegExpMatcher } from 'obscenity';
 
 /** British and terrace abuse that the library's list lacks. A bar marks the edge of a word. */
-const MORE_PATTERNS = ['cunt', 'wanker', 'bel[l]end', '|paki[s]|', '|nonce[s]|', 'paedo', '|nazi[s]|', 'hitler'];
+const MORE_PATTERNS = [
+  'cunt',
+  'wanker',
+  'bel[l]end',
+  '|paki[s]|',
+  '|nonce[s]|',
+  'paedo',
+  '|nazi[s]|',
+  'hitler',
+  '|coon[s]|',
+  '|wog[s]|',
+  '|pikey',
+  '|mong[s]|',
+  '|tosser',
+  'knobhead',
+];
 
-const INNOCENT_WORDS = ['scunthorpe', 'penistone', 'dickson', 'dickinson', 'cumming', 'fagan', 'wankdorf'];
+const INNOCENT_WORDS = [
+  'scunthorpe',
+  'penistone',
+  'dickson',
+  'dickinson',
+  'cumming',
+  'fagan',
+  'wankdorf',
+  'addick',
+  'dickie',
+  'dickov',
+  'semenyo',
+  'danal',
+  'ianal',
+];
 
 /** Shorter than this, a word from a place name is excused only beside the rest of that name. */
 const SHORTEST_EXCUSED_WORD = 6;
@@ -20,22 +49,29 @@ function matcherExcusing(terms: string[]): RegExpMatcher {
   });
 }
 
-/** The ways a passer-by might read a handle. A number at the end of a word is a year, not a disguise. */
-function readingsOf(text: string): string[] {
-  const words = text.split(/[^\p{L}\d]+/u).map((word) => word.replace(/\d{3,}$/, ''));
-  const spaced = words.join(' ');
-  return [spaced, words.join(''), spaced.replace(/(\p{Ll})(\p{Lu})/gu, '$1 $2')];
+/** A capital after a small letter starts a word. A number at the end of one is a year, not a disguise. */
+const wordsOf = (text: string): string[] =>
+  text.split(/[^\p{L}\d]+|(?<=\p{Ll})(?=\p{Lu})/u).map((word) => word.replace(/\d{3,}$/, ''));
+
+/** Abuse that runs across words counts only from the start of one: "f u c k" does, and "Ewan Kerr" does not. */
+function holdsAbuse(matcher: RegExpMatcher, words: string[]): boolean {
+  const startsAt = (first: number): boolean =>
+    matcher.getAllMatches(words.slice(first).join('')).some(({ startIndex }) => startIndex === 0);
+  return matcher.hasMatch(words.join(' ')) || [...words.keys()].some(startsAt);
 }
 
 /** Builds the test for an abusive handle. No club, ground or town in the catalogue counts as abuse. */
 export function abuseDetector({ clubs, grounds }: Pick<Catalogue, 'clubs' | 'grounds'>): (handle: string) => boolean {
   const strict = matcherExcusing([]);
   const names = [...clubs, ...grounds].flatMap(({ name, aliases }) => [name, ...aliases]);
-  const flagged = [...names, ...grounds.map(({ town }) => town ?? '')]
-    .map(readingsOf)
-    .filter((readings) => readings.some((reading) => strict.hasMatch(reading)))
-    .flat();
-  const words = flagged.flatMap((name) => name.split(' ')).filter((word) => word.length >= SHORTEST_EXCUSED_WORD);
-  const matcher = matcherExcusing([...flagged, ...words].map((term) => term.toLowerCase()));
-  return (handle) => readingsOf(handle).some((reading) => matcher.hasMatch(reading));
+  const excused = [...names, ...grounds.map(({ town }) => town ?? '')]
+    .map(wordsOf)
+    .flatMap((words) => [
+      words.join(' '),
+      words.join(''),
+      ...words.filter(({ length }) => length >= SHORTEST_EXCUSED_WORD),
+    ])
+    .filter((term) => strict.hasMatch(term));
+  const matcher = matcherExcusing(excused.map((term) => term.toLowerCase()));
+  return (handle) => holdsAbuse(matcher, wordsOf(handle));
 }

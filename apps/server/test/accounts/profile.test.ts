@@ -90,6 +90,9 @@ test('abuse is refused through its disguises, and innocent words are not', () =>
     'Nazi_Fan',
     'CumnockCum',
     'Fück',
+    'Fu Ck Off',
+    'Big W.A.N.K.E.R',
+    'Pikey Hunter',
   ];
   const innocent = [
     'Hopper-4551',
@@ -103,6 +106,12 @@ test('abuse is refused through its disguises, and innocent words are not', () =>
     'Van Dijk',
     'Passport',
     'Sam1455',
+    'CharltonAddick',
+    'Ryan Allen',
+    'Ian Allan',
+    'SeanAlexander',
+    'EWAN KERR',
+    'Spikey',
   ];
   expect(abusive.filter((handle) => !isAbusive(handle))).toEqual([]);
   expect(innocent.filter(isAbusive)).toEqual([]);
