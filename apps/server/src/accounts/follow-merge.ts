@@ -1,8 +1,8 @@
 import { HttpError } from '../http/errors';
 
 /**
- * A merge can remove the caller's user between the check of their token and the handler's transaction, which then
- * refuses and saves nothing. By then the token names the merged user, so one more try succeeds.
+ * A merge can remove the caller's user between the check of their token or code and the handler's transaction, which
+ * then refuses and saves nothing. By then it names the merged user, so one more try succeeds.
  */
 export function followingMerge<Args extends unknown[], Reply>(
   handler: (...args: Args) => Promise<Reply>,

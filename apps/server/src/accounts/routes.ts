@@ -21,6 +21,7 @@ import type { Router } from '../http/router';
 import type { Services } from '../services';
 import { sure } from '../sure';
 import { enrolDevices } from './devices';
+import { followingMerge } from './follow-merge';
 import { hashSecret } from './hash-secret';
 import { deleteAccount, endSession, revokeApple } from './leave';
 import { mergeDevice } from './merge';
@@ -88,18 +89,21 @@ export function accountRoutes(router: Router, services: Services, sessions: Sess
   router.handle(signInWithProvider, async ({ body }) => {
     const provider = providers[body.provider] ?? signInFailure(401)(new Error(`${body.provider} is off`));
     const identity = await proveIdentity(provider, body, log).catch(signInFailure(401));
-    const deviceId = body.anonDeviceId && hashSecret(body.anonDeviceId);
-    return inTransaction(async (trx) => sessionFor(trx, await linkIdentity(trx, identity, deviceId, clock())));
+    const phone = { deviceId: body.anonDeviceId && hashSecret(body.anonDeviceId), existingOnly: body.existingOnly };
+    return inTransaction(async (trx) => sessionFor(trx, await linkIdentity(trx, identity, phone, clock())));
   });
 
-  router.handle(signInWithRecoveryCode, async ({ body }) => {
-    const userId = await userIdOfRecoveryCode(db, body.code);
-    if (!userId) throw new HttpError(401, 'WRONG_CODE', 'That code opens no passport. Check it and try again.');
-    return inTransaction(async (trx) => {
-      await holdUser(trx, userId);
-      return sessionFor(trx, userId);
-    });
-  });
+  router.handle(
+    signInWithRecoveryCode,
+    followingMerge(async ({ body }) => {
+      const userId = await userIdOfRecoveryCode(db, body.code);
+      if (!userId) throw new HttpError(401, 'WRONG_CODE', 'That code opens no passport. Check it and try again.');
+      return inTransaction(async (trx) => {
+        await holdUser(trx, userId);
+        return sessionFor(trx, userId);
+      });
+    }),
+  );
 
   router.handle(mergeUsers, ({ caller, body }) =>
     inTransaction(async (trx) => {

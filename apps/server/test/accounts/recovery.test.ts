@@ -1,3 +1,4 @@
+import { setTimeout as sleep } from 'node:timers/promises';
 import { expect, test } from 'vitest';
 import { startServer } from '../support/server';
 import { newDeviceSecret, signUp } from '../support/users';
@@ -21,6 +22,33 @@ test('a phone that has never registered can recover, and no spare user is made',
   await merge((await recover(server, await makeCode(server, old))).body.token, secret);
   expect((await signUp(server, secret)).user.id).toBe(old.user.id);
   expect(await server.db.selectFrom('users').select('id').execute()).toHaveLength(1);
+});
+
+test('a code entered while its passport is being merged opens the merged one', async () => {
+  const { server, merge, signIn } = await startWithSignIn();
+  for (let round = 0; round < 10; round++) {
+    const [phone, account] = [await phoneWith(server, 'north'), await signIn(await signUp(server), `fan-${round}`)];
+    const code = await makeCode(server, phone);
+    const [, ...recoveries] = await Promise.all([
+      merge(account.token, phone.anonDeviceId),
+      ...[0, 1, 2, 3, 4, 6].map((ms) => sleep(ms).then(() => recover(server, code))),
+    ]);
+    expect(recoveries.map(({ status }) => status)).toEqual([200, 200, 200, 200, 200, 200]);
+    for (const { body } of recoveries) expect(await matchesOf(server, body)).toEqual(['north']);
+  }
+});
+
+test('a code found after signing in on a new phone joins both passports, by signing out first', async () => {
+  const { server, merge, signIn } = await startWithSignIn();
+  const code = await makeCode(server, await phoneWith(server, 'north'));
+  const fresh = await signIn(await phoneWith(server, 'glen'));
+  const { token } = (await recover(server, code)).body;
+  expect((await merge(token, fresh.anonDeviceId)).body.error).toBe('ALREADY_SIGNED_IN');
+
+  await server.call('POST', '/auth/sign-out', { token: fresh.token });
+  const signedOut = await signUp(server);
+  await merge((await recover(server, code)).body.token, signedOut.anonDeviceId);
+  expect(await matchesOf(server, await signIn(signedOut))).toEqual(['glen', 'north']);
 });
 
 test('a code has 120 bits, is stored hashed, and forgives case, spacing and look-alike letters', async () => {

@@ -31,6 +31,18 @@ test('the same subject is one user with one provider, and another user with the 
   expect(await server.db.selectFrom('users').select('id').execute()).toHaveLength(2);
 });
 
+test('a locked-out phone can open a passport by signing in, but never starts one', async () => {
+  const { server, openId, social, signIn } = await startWithSignIn();
+  const { user } = await signIn(await signUp(server), 'known');
+  const lockedOut = async (sub: string) =>
+    social({ provider: 'google', idToken: await openId.idToken({ sub }), existingOnly: true });
+
+  const before = await everythingStored(server);
+  expect(await lockedOut('unknown')).toMatchObject({ status: 404, body: { error: 'NO_PASSPORT' } });
+  expect(await everythingStored(server)).toBe(before);
+  expect((await lockedOut('known')).body.user).toEqual(user);
+});
+
 test("Google's iOS audience and its issuer without a scheme are accepted", async () => {
   const { openId, social } = await startWithSignIn();
   for (const claims of [{ aud: 'google-ios' }, { iss: new URL(openId.issuer).host }]) {
@@ -106,6 +118,21 @@ test("Apple's code is redeemed with a client secret signed by the operator's key
   const secret = await jwtVerify(form.client_secret, openId.applePublicKey, { currentDate: new Date(KICKOFF) });
   expect(secret.protectedHeader).toEqual({ alg: 'ES256', kid: 'KEY1234567' });
   expect(secret.payload).toMatchObject({ iss: 'TEAM123456', sub: 'app.groundstamp.test', aud: openId.issuer });
+});
+
+test("the log gives the provider's reason for a refusal, and nothing that it was sent", async () => {
+  const { server, openId, social, appleCredential } = await startWithSignIn();
+  const warn = vi.spyOn(server.app.log, 'warn');
+  const refusal = { statusCode: 400, body: { error: 'invalid_client', error_description: 'apple-code' } };
+  openId.mock.service.on('beforeResponse', (response) => Object.assign(response, refusal));
+
+  expect((await social(await appleCredential())).status).toBe(200);
+  expect(await social({ provider: 'google', authorizationCode: 'code', nonce: 'raw' })).toMatchObject(FAILED);
+  const reason = { err: new Error(`${openId.issuer}/token answered 400 invalid_client`) };
+  expect(warn.mock.calls).toEqual([
+    [reason, 'Apple gave no refresh token'],
+    [reason, 'Sign-in failed'],
+  ]);
 });
 
 test.each(['apple', 'google'])("a browser signs in with %s's code, only with its nonce", async (provider) => {

@@ -50,6 +50,8 @@ export const signInWithProvider = {
   body: credentialSchema.extend({
     /** On a first sign-in, this device's user becomes the account, keeping its handle. */
     anonDeviceId: deviceSecretSchema.optional(),
+    /** For a phone that is locked out: a first sign-in is refused, as an empty passport would take its own one's place. */
+    existingOnly: z.boolean().optional(),
   }),
   reply: sessionSchema,
 } as const satisfies Endpoint;

@@ -1,10 +1,16 @@
 import type { Database } from '../../db/schema';
+import { HttpError } from '../../http/errors';
 import { sure } from '../../sure';
 import { refreshTerrace } from '../../terrace/refresh-terrace';
 import { enrolDevices } from '../devices';
 import { alreadySignedIn } from '../merge';
 import { createUsers, holdUser, removeUser } from '../users';
 import type { Identity } from './prove-identity';
+
+interface Phone {
+  deviceId: string | undefined;
+  existingOnly: boolean | undefined;
+}
 
 async function userIdOfIdentity(db: Database, { provider, subject }: Identity): Promise<string | undefined> {
   const row = await db
@@ -20,7 +26,7 @@ async function userIdOfIdentity(db: Database, { provider, subject }: Identity): 
 export async function linkIdentity(
   trx: Database,
   identity: Identity,
-  deviceId: string | undefined,
+  { deviceId, existingOnly }: Phone,
   now: number,
 ): Promise<string> {
   const known = await userIdOfIdentity(trx, identity);
@@ -31,6 +37,8 @@ export async function linkIdentity(
       await trx.updateTable('identities').set({ clientId, refreshToken }).where('userId', '=', known).execute();
     return known;
   }
+  if (existingOnly)
+    throw new HttpError(404, 'NO_PASSPORT', 'That account has no passport. Try another, or a recovery code.');
 
   const userIds = await (deviceId ? enrolDevices(trx, [deviceId], now) : createUsers(trx, 1, now));
   const userId = sure(userIds[0]);
