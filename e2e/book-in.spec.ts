@@ -39,6 +39,25 @@ test.describe('a fresh install', () => {
       { handle: expect.stringMatching(/^Hopper-\d+$/) },
     ]);
   });
+
+  test('the privacy page opens for a visitor who is not made a user, and again from onboarding', async ({
+    page,
+    phone,
+    server,
+  }) => {
+    await phone.open('/settings/privacy');
+    await expect(heading(page, 'What the server keeps')).toBeVisible();
+    await page.waitForLoadState('networkidle');
+    expect(await server.db.selectFrom('users').select('id').execute()).toEqual([]);
+    expect(await page.evaluate(() => localStorage.getItem('groundstamp.deviceSecret'))).toBeNull();
+
+    await button(page, 'Back').click();
+    await button(page, 'Privacy').click();
+    await expect(page.getByRole('dialog')).toContainText('What the server keeps');
+    await button(page, 'Close').click();
+    await button(page, 'Not now').click();
+    await expect(heading(page, 'Map')).toBeVisible();
+  });
 });
 
 test('check 2: 300 m away, 30 minutes before kickoff, earns the crest at server time', async ({

@@ -13,6 +13,7 @@ export const SETTINGS_TOURS: Tours = {
     await page.evaluate(() => localStorage.clear());
     await phone.open();
     await visitor.look('onboarding', 'Allow location');
+    await visitor.peek('Privacy', 'Privacy');
   },
 
   async '+not-found'(visitor) {

@@ -1,17 +1,19 @@
 import { MATCHDAY_RADIUS_M } from '@groundstamp/core';
-import type { ReactElement } from 'react';
+import { useState, type ReactElement } from 'react';
 import { ScrollView, useWindowDimensions, View } from 'react-native';
 import { SafeAreaView, useSafeAreaInsets } from 'react-native-safe-area-context';
 import { askForLocation } from '@/features/location/position';
+import { PrivacyPolicy } from '@/features/settings/privacy-policy';
 import { usePreferences } from '@/features/shell/preferences';
 import { Button } from '@/ui/button';
 import { Icon } from '@/ui/icon';
 import { MapPinIcon, ShieldCheckIcon, StampIcon } from '@/ui/icons';
 import { InkStamp } from '@/ui/ink-stamp';
+import { PitchMark } from '@/ui/pitch-mark';
+import { Sheet } from '@/ui/sheet';
 import { Text } from '@/ui/text';
 import { themedStyles } from '@/ui/theme';
 import { palettes, space } from '@/ui/tokens';
-import { PitchMark } from '@/ui/pitch-mark';
 
 const POINTS = [
   { icon: MapPinIcon, title: 'Go to a match', body: 'Any level, in all four nations.' },
@@ -30,6 +32,7 @@ const finish = (): void => void usePreferences.setState({ onboarded: true });
 
 export function OnboardingScreen(): ReactElement {
   const styles = useStyles();
+  const [isReading, setReading] = useState(false);
   const { top, bottom } = useSafeAreaInsets();
   const size = Math.min(280, Math.max(96, useWindowDimensions().height - top - bottom - WORDS_HEIGHT));
   return (
@@ -58,9 +61,19 @@ export function OnboardingScreen(): ReactElement {
         ))}
       </ScrollView>
       <View style={styles.actions}>
-        <Button label="Allow location" onPress={() => void askForLocation().finally(finish)} />
-        <Button kind="onSign" label="Not now" onPress={finish} />
+        <Button label="Allow location" onPress={() => void askForLocation().then(finish)} />
+        <View style={styles.others}>
+          <Button kind="onSign" label="Privacy" onPress={() => setReading(true)} style={styles.other} />
+          <Button kind="onSign" label="Not now" onPress={finish} style={styles.other} />
+        </View>
       </View>
+      {isReading && (
+        <Sheet title="Privacy" onClose={() => setReading(false)}>
+          <View tabIndex={0}>
+            <PrivacyPolicy />
+          </View>
+        </Sheet>
+      )}
     </SafeAreaView>
   );
 }
@@ -79,4 +92,6 @@ const useStyles = themedStyles((colours) => ({
   },
   words: { flex: 1 },
   actions: { paddingHorizontal: space.lg, paddingVertical: space.sm },
+  others: { flexDirection: 'row' },
+  other: { flexGrow: 1, paddingHorizontal: 0 },
 }));

@@ -3,9 +3,9 @@ import { Barlow_600SemiBold } from '@expo-google-fonts/barlow/600SemiBold';
 import { BarlowCondensed_700Bold } from '@expo-google-fonts/barlow-condensed/700Bold';
 import { QueryClientProvider } from '@tanstack/react-query';
 import { useFonts } from 'expo-font';
-import { Stack } from 'expo-router';
+import { Stack, usePathname } from 'expo-router';
 import { StatusBar } from 'expo-status-bar';
-import type { ReactElement } from 'react';
+import { memo, type ReactElement } from 'react';
 import { View } from 'react-native';
 import { useSecretUnreadable } from '@/api/device-secret';
 import { queryClient } from '@/api/queries';
@@ -25,30 +25,35 @@ const FONT_FILES = {
   [fonts.sign]: BarlowCondensed_700Bold,
 };
 
-function App(): ReactElement {
+/** The stores link to this page, so anyone may read it without becoming a user. */
+const PUBLIC_PAGE = '/settings/privacy';
+
+/** A memo, as its parent is drawn again at every change of address. */
+const App = memo(function App({ needsOnboarding }: { needsOnboarding: boolean }): ReactElement {
   const styles = useStyles();
   useTrackPosition();
-  const isOnboarded = usePreferences(({ onboarded }) => onboarded);
   const animation = useReducedMotion() ? 'none' : 'default';
   if (useSecretUnreadable()) return <LockedOutScreen />;
-  if (!isOnboarded) return <OnboardingScreen />;
+  if (needsOnboarding) return <OnboardingScreen />;
   return (
     <DemoFrame>
       <Stack screenOptions={{ headerShown: false, contentStyle: styles.page, animation }} />
     </DemoFrame>
   );
-}
+});
 
 export function RootLayout(): ReactElement {
   const styles = useStyles();
   const [fontsLoaded, fontError] = useFonts(FONT_FILES);
+  const isOnboarded = usePreferences(({ onboarded }) => onboarded);
+  const isVisitor = usePathname() === PUBLIC_PAGE && !isOnboarded;
   const ready = usePreferencesLoaded() && (fontsLoaded || fontError !== null);
   return (
     <QueryClientProvider client={queryClient}>
-      <KeepReady />
+      {!isVisitor && <KeepReady />}
       <StatusBar style="light" />
       <View style={styles.hall}>
-        <View style={styles.column}>{ready && <App />}</View>
+        <View style={styles.column}>{ready && <App needsOnboarding={!isOnboarded && !isVisitor} />}</View>
       </View>
     </QueryClientProvider>
   );
