@@ -90,6 +90,26 @@ test('a stamp whose reply timed out is not denied, and shows by itself', async (
   await expect(page.getByText('You have stamped this match')).toBeVisible();
 });
 
+test("when the signal dies just after Book In, the passport's totals still count the stamp", async ({
+  page,
+  phone,
+  server,
+  link,
+}) => {
+  const match = await server.match();
+  await phone.call('PATCH', '/users/me', { homeClubId: match.homeClubId });
+  await phone.open(`/ground/${match.ground.id}`);
+  await expect(page.getByText('Open until 16:45')).toBeVisible();
+  await expect.poll(() => ['/passport', '/users/me'].every((path) => link.finished(path).length > 0)).toBe(true);
+  link.lost = /^\/passport/;
+  await phone.standAt(match.ground, 100);
+  await button(page, 'Book In').click();
+  await button(page, 'Passport').click();
+
+  for (const total of ['Crests: 1', 'Grounds: 1', 'Away days: 0', 'Score: 35'])
+    await expect(page.getByLabel(total).filter({ visible: true })).toBeVisible();
+});
+
 test('reads come compressed, and unchanged ones as a 304 that still tells the time', async ({
   page,
   phone,

@@ -81,6 +81,11 @@ export function apiQuery<E extends Endpoint>(endpoint: E, input: EndpointInput<E
   };
 }
 
+/** The copy in memory, if there is one. */
+export function heldReply<E extends Endpoint>(endpoint: E, input: EndpointInput<E>): EndpointReply<E> | undefined {
+  return queryClient.getQueryData<EndpointReply<E>>(apiQuery(endpoint, input).queryKey);
+}
+
 /** Shows a change that the server has confirmed without waiting for a refresh, which bad signal may not allow. */
 export async function amendReply<E extends Endpoint>(
   endpoint: E,
@@ -88,7 +93,7 @@ export async function amendReply<E extends Endpoint>(
   amend: (reply: EndpointReply<E>) => EndpointReply<E>,
 ): Promise<void> {
   const { queryKey } = apiQuery(endpoint, input);
-  const reply = queryClient.getQueryData<EndpointReply<E>>(queryKey);
+  const reply = heldReply(endpoint, input);
   if (reply === undefined) return;
   // A refresh already on its way may predate the change.
   await queryClient.cancelQueries({ queryKey });

@@ -1,8 +1,8 @@
-import { deleteStamp, getPassport, type Passport, type Stamp } from '@groundstamp/core';
+import { deleteStamp, getMe, getPassport, totalsOf, type Passport, type Stamp } from '@groundstamp/core';
 import { useMutation, useQuery, type UseMutationResult, type UseQueryResult } from '@tanstack/react-query';
 import { useMemo } from 'react';
 import { isNotFound } from '@/api/api-error';
-import { amendReply, apiQuery, refreshPrivateReplies } from '@/api/queries';
+import { amendReply, apiQuery, heldReply, refreshPrivateReplies } from '@/api/queries';
 import { request } from '@/api/request';
 
 const passportQuery = apiQuery(getPassport, {});
@@ -24,9 +24,13 @@ export function useStampedIds(): ReadonlySet<string> {
   return useMemo(() => new Set(stamps.map(({ groundId }) => groundId)), [stamps]);
 }
 
-/** Shows a confirmed new or deleted stamp at once; totals follow from the server. */
+/** Shows a confirmed new or deleted stamp at once, with its totals, as the signal may not last for a refresh. */
 export async function amendStamps(amend: (stamps: Stamp[]) => Stamp[]): Promise<void> {
-  await amendReply(getPassport, {}, (passport) => ({ ...passport, stamps: amend(passport.stamps) }));
+  const homeClubId = heldReply(getMe, {})?.user.homeClubId ?? null;
+  await amendReply(getPassport, {}, (passport) => {
+    const stamps = amend(passport.stamps);
+    return { stamps, totals: totalsOf(stamps, homeClubId) };
+  });
   refreshPrivateReplies();
 }
 
