@@ -49,6 +49,12 @@ test.each([
   expect(explainFailure(result._unsafeUnwrapErr(), 0)).toMatchObject({ title, needsSettings: true });
 });
 
+test('a system that fails to ask for permission gives a setback, not an endless wait', async () => {
+  await takeFixWith({ status: 'denied', accuracy: {} });
+  jest.mocked(Location.requestForegroundPermissionsAsync).mockRejectedValue(new Error('No activity'));
+  expect((await takeFix(new AbortController().signal))._unsafeUnwrapErr()).toEqual({ error: 'DENIED' });
+});
+
 test('passes over a rough fix, an old one and one of unknown accuracy, then stops the GPS', async () => {
   const { result, remove } = await takeFixWith({
     fixes: [fix(101), fix(5, { timestamp: Date.now() - 60_000 }), fix(Platform.OS === 'ios' ? -1 : 0), fix(100)],

@@ -24,7 +24,8 @@ export function usePosition(): Point | null {
 /** Asks if the system still allows it. After a yes, {@link usePosition} fills in by itself. */
 export async function askForLocation(): Promise<LocationAccess> {
   if (useWhereabouts.getState().standIn) return 'PRECISE';
-  const access = await locator.ask();
+  // A system that fails to answer must not leave Book In waiting for ever.
+  const access = await locator.ask().catch(() => useWhereabouts.getState().access);
   useWhereabouts.setState({ access });
   return access;
 }
@@ -34,7 +35,7 @@ export function useTrackPosition(): void {
   const allowed = useWhereabouts(({ access }) => canLocate(access));
 
   useEffect(() => {
-    const check = (): void => void locator.access().then((access) => useWhereabouts.setState({ access }));
+    const check = (): void => void locator.access().then((access) => useWhereabouts.setState({ access }), () => undefined);
     check();
     // The user may be back from changing it in settings.
     const subscription = AppState.addEventListener('change', (state) => state === 'active' && check());
