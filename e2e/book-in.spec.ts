@@ -278,6 +278,14 @@ test("a match's own screen books in while its window is open, until it is stampe
   await expect(button(page, 'Book In')).toHaveCount(0);
 });
 
+test("an open ground follows a maintainer's correction of its kickoff", async ({ page, phone, server }) => {
+  const match = await server.match();
+  await arrive(phone, match);
+  const { competitionId, homeClubId: home, awayClubId: away, date } = match;
+  await server.importRecords([{ competitionId, home, away, kickoffUtc: `${date}T17:30:00Z` }]);
+  await expect(button(page, 'Opens at 16:30')).toBeVisible({ timeout: 40_000 });
+});
+
 test('a ground opens directions to its point', async ({ page, phone, server }) => {
   const [ghost] = await server.ghosts();
   await page.addInitScript('window.open = (address) => void (window.opened = address)');

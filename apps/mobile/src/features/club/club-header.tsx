@@ -24,7 +24,7 @@ function ordinal(position: number): string {
 
 function LeaguePlace({ club, league, isEarned }: { club: Club; league: Competition; isEarned: boolean }): ReactElement {
   const styles = useStyles();
-  const { data: table } = useTable(league.id, league.season);
+  const { data: table } = useTable(league, league.season);
   const standing = table?.standings.find(({ clubId, played }) => clubId === club.id && played > 0);
   const dated = table?.asOf && tableWarning(table) ? `, as of ${formatDate(table.asOf)}` : '';
   const place = standing && `${ordinal(standing.position)} on ${counted(standing.points, 'point')}${dated}`;

@@ -7,7 +7,7 @@ import { StampIcon } from '@/ui/icons';
 import { Row } from '@/ui/row';
 import { Sheet } from '@/ui/sheet';
 import { Text } from '@/ui/text';
-import { useGroundFixtures } from './queries';
+import type { GroundFixturesQuery } from './queries';
 
 function hintFor({ open, closed }: Turnstile, stamps: readonly Stamp[]): string | undefined {
   const unstamped = open.find(({ fixture }) => !stamps.some(({ fixtureId }) => fixtureId === fixture.id));
@@ -16,10 +16,15 @@ function hintFor({ open, closed }: Turnstile, stamps: readonly Stamp[]): string 
   return closed && `The last window closed at ${formatTime(closed.closesAt)}`;
 }
 
+interface Props {
+  ground: Ground;
+  query: GroundFixturesQuery;
+  stamps: readonly Stamp[];
+}
+
 /** Muted outside a window, but a tap always asks the server: this phone's fixture list may be out of date. */
-export function BookInButton({ ground, stamps }: { ground: Ground; stamps: readonly Stamp[] }): ReactElement {
+export function BookInButton({ ground, query: { data }, stamps }: Props): ReactElement {
   const now = useNow(1000);
-  const { data } = useGroundFixtures(ground);
   const [choosing, setChoosing] = useState(false);
   if (!data)
     return (

@@ -70,7 +70,7 @@ function GroundDetail({ ground }: { ground: Ground }): ReactElement {
       footer={
         <>
           <StandInControls ground={ground} />
-          <BookInButton ground={ground} stamps={stamps} />
+          <BookInButton ground={ground} query={fixtures} stamps={stamps} />
         </>
       }
     >

@@ -24,7 +24,7 @@ function League({ competition, firstSeason }: { competition: Competition; firstS
   const [view, setView] = useState<(typeof VIEWS)[number]['value']>(isCup ? 'fixtures' : 'table');
   const [season, setSeason] = useState(firstSeason);
   // Both are fetched on opening, so that either view is there later with no signal.
-  const table = useTable(competition.id, season);
+  const table = useTable(competition, season);
   const fixtures = useSeasonFixtures(competition.id, season);
 
   const onRecord = (useSeasons().data?.seasons ?? [])

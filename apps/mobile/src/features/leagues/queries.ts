@@ -1,17 +1,4 @@
-import {
-  getClubFixtures,
-  getFixtureDetail,
-  getFixtures,
-  getSeasons,
-  getStandings,
-  londonDay,
-  type Endpoint,
-  type EndpointInput,
-  type EndpointReply,
-  type Fixture,
-  type FixtureDetail,
-  type LeagueTable,
-} from '@groundstamp/core';
+import { getClubFixtures, getFixtureDetail, getFixtures, getSeasons, getStandings, londonDay, type Competition, type Endpoint, type EndpointInput, type EndpointReply, type Fixture, type FixtureDetail, type LeagueTable } from '@groundstamp/core';
 import { useQuery, type UseQueryResult } from '@tanstack/react-query';
 import { useIsFocused } from 'expo-router';
 import { isNotFound } from '@/api/api-error';
@@ -25,6 +12,12 @@ const QUIET_REFRESH_MS = 60_000;
 
 type FixturesQuery = UseQueryResult<{ fixtures: Fixture[] }>;
 
+interface Following<Reply> {
+  /** The matches that a reply shows. */
+  fixturesIn?: (reply: Reply) => readonly Fixture[];
+  enabled?: boolean;
+}
+
 /**
  * Keeps refreshing while its screen is in front, so a match that kicks off or is moved shows by itself; an unchanged
  * reply costs only a 304. It goes faster while a match that it shows is live or is today's.
@@ -32,10 +25,11 @@ type FixturesQuery = UseQueryResult<{ fixtures: Fixture[] }>;
 export function useFollowedQuery<E extends Endpoint>(
   endpoint: E,
   input: EndpointInput<E>,
-  fixturesIn: (reply: EndpointReply<E>) => readonly Fixture[] = () => [],
+  { fixturesIn = () => [], enabled }: Following<EndpointReply<E>> = {},
 ): UseQueryResult<EndpointReply<E>> {
   return useQuery({
     ...apiQuery(endpoint, input),
+    enabled,
     subscribed: useIsFocused(),
     staleTime: 0,
     refetchInterval: ({ state: { data, error } }) => {
@@ -52,20 +46,21 @@ export function useSeasons(): UseQueryResult<EndpointReply<typeof getSeasons>> {
   return useFollowedQuery(getSeasons, {});
 }
 
-export function useTable(competitionId: string, season: string): UseQueryResult<LeagueTable> {
-  return useFollowedQuery(getStandings, { query: { competitionId, season } });
+/** A cup has none, and none is asked for. */
+export function useTable({ id, type }: Competition, season: string): UseQueryResult<LeagueTable> {
+  return useFollowedQuery(getStandings, { query: { competitionId: id, season } }, { enabled: type === 'LEAGUE' });
 }
 
 export function useSeasonFixtures(competitionId: string, season: string): FixturesQuery {
-  return useFollowedQuery(getFixtures, { query: { competitionId, season } }, ({ fixtures }) => fixtures);
+  return useFollowedQuery(getFixtures, { query: { competitionId, season } }, { fixturesIn: ({ fixtures }) => fixtures });
 }
 
 export function useClubFixtures(id: string): FixturesQuery {
-  return useFollowedQuery(getClubFixtures, { params: { id } }, ({ fixtures }) => fixtures);
+  return useFollowedQuery(getClubFixtures, { params: { id } }, { fixturesIn: ({ fixtures }) => fixtures });
 }
 
 export function useFixtureDetail(id: string): UseQueryResult<FixtureDetail> {
-  return useFollowedQuery(getFixtureDetail, { params: { id } }, ({ fixture }) => [fixture]);
+  return useFollowedQuery(getFixtureDetail, { params: { id } }, { fixturesIn: ({ fixture }) => [fixture] });
 }
 
 /** The match as the list that led to it had it, to show at once, and with no signal. */
