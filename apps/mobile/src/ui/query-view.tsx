@@ -1,12 +1,13 @@
 import { formatDay, formatTime, londonDay } from '@groundstamp/core';
 import type { UseQueryResult } from '@tanstack/react-query';
-import { useState, type ReactElement, type ReactNode } from 'react';
-import { ActivityIndicator, ScrollView, StyleSheet } from 'react-native';
+import { type ReactElement, type ReactNode } from 'react';
+import { ActivityIndicator, StyleSheet } from 'react-native';
 import { isNotFound } from '@/api/api-error';
 import { Button } from './button';
 import { CloudOffIcon, MapPinOffIcon, RefreshCwIcon } from './icons';
 import { Message } from './message';
 import { Notice } from './notice';
+import { ScrollPage } from './scroll-page';
 import { useColours } from './theme';
 import { space } from './tokens';
 
@@ -29,7 +30,7 @@ export function QueryView<T>({ query, unavailable, children }: Props<T>): ReactE
   }
   if (query.errorUpdateCount === 0) return <Loading />;
   return (
-    <ScrollView contentContainerStyle={styles.fill}>
+    <ScrollPage>
       {isNotFound(query.error) ? (
         <Message icon={MapPinOffIcon} title="Not found" body="It may have been removed, or the link may be wrong." />
       ) : (
@@ -43,7 +44,7 @@ export function QueryView<T>({ query, unavailable, children }: Props<T>): ReactE
           />
         </Message>
       )}
-    </ScrollView>
+    </ScrollPage>
   );
 }
 
@@ -58,16 +59,4 @@ export function Loading(): ReactElement {
   return <ActivityIndicator aria-label="Loading" size="large" color={useColours().ink} style={styles.loading} />;
 }
 
-/** Props for a list or a RefreshControl. It spins for a pull only, not for a refresh in the background. */
-export function usePullToRefresh(refetch: () => Promise<unknown>): { refreshing: boolean; onRefresh: () => void } {
-  const [refreshing, setRefreshing] = useState(false);
-  return {
-    refreshing,
-    onRefresh: () => {
-      setRefreshing(true);
-      void refetch().finally(() => setRefreshing(false));
-    },
-  };
-}
-
-const styles = StyleSheet.create({ fill: { flexGrow: 1 }, loading: { flexGrow: 1, padding: space.xl } });
+const styles = StyleSheet.create({ loading: { flexGrow: 1, padding: space.xl } });

@@ -54,7 +54,7 @@ const dark: Colours = {
 export const palettes = { light, dark };
 export type Scheme = keyof typeof palettes;
 
-export const space = { xs: 4, sm: 8, md: 12, gutter: 16, lg: 24, xl: 32, xxl: 48 } as const;
+export const space = { xs: 4, sm: 8, md: 12, gutter: 16, lg: 24, xl: 32 } as const;
 
 export const RADIUS = 4;
 

@@ -1,7 +1,6 @@
 import { PROVIDER_NAMES, type Provider, type User } from '@groundstamp/core';
 import { router } from 'expo-router';
 import { useState, type ReactElement } from 'react';
-import { ScrollView, StyleSheet } from 'react-native';
 import { messageOf } from '@/api/api-error';
 import { Button } from '@/ui/button';
 import { ConfirmSheet } from '@/ui/confirm-sheet';
@@ -9,6 +8,7 @@ import { KeyRoundIcon, ShieldCheckIcon, SmartphoneIcon } from '@/ui/icons';
 import { Message } from '@/ui/message';
 import { QueryView } from '@/ui/query-view';
 import { Screen } from '@/ui/screen';
+import { ScrollPage } from '@/ui/scroll-page';
 import { useProfile, useSignInOffers, useSignOut } from './queries';
 import { SignInButtons } from './sign-in-buttons';
 
@@ -17,7 +17,7 @@ function SignedIn({ user, provider }: { user: User; provider: Provider }): React
   const signOut = useSignOut();
   const name = PROVIDER_NAMES[provider];
   return (
-    <ScrollView contentContainerStyle={styles.fill}>
+    <ScrollPage>
       <Message
         icon={ShieldCheckIcon}
         title={`Signed in with ${name}`}
@@ -37,7 +37,7 @@ function SignedIn({ user, provider }: { user: User; provider: Provider }): React
           onClose={() => setAsking(false)}
         />
       )}
-    </ScrollView>
+    </ScrollPage>
   );
 }
 
@@ -45,7 +45,7 @@ function Anonymous(): ReactElement {
   return (
     <QueryView query={useSignInOffers()} unavailable="Sign-in unavailable">
       {(offers) => (
-        <ScrollView contentContainerStyle={styles.fill}>
+        <ScrollPage>
           {offers.length > 0 ? (
             <Message
               icon={SmartphoneIcon}
@@ -63,7 +63,7 @@ function Anonymous(): ReactElement {
               <Button label="Recovery code" onPress={() => router.replace('/settings/recovery-code')} />
             </Message>
           )}
-        </ScrollView>
+        </ScrollPage>
       )}
     </QueryView>
   );
@@ -78,5 +78,3 @@ export function AccountScreen(): ReactElement {
     </Screen>
   );
 }
-
-const styles = StyleSheet.create({ fill: { flexGrow: 1 } });

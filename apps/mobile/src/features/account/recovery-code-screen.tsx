@@ -1,7 +1,7 @@
 import { formatRecoveryCode } from '@groundstamp/core';
 import { setStringAsync } from 'expo-clipboard';
 import { useState, type ReactElement } from 'react';
-import { ScrollView, View } from 'react-native';
+import { View } from 'react-native';
 import { messageOf } from '@/api/api-error';
 import { Button } from '@/ui/button';
 import { ConfirmSheet } from '@/ui/confirm-sheet';
@@ -10,6 +10,7 @@ import { Message } from '@/ui/message';
 import { Notice } from '@/ui/notice';
 import { Loading } from '@/ui/query-view';
 import { Screen } from '@/ui/screen';
+import { ScrollPage } from '@/ui/scroll-page';
 import { Text } from '@/ui/text';
 import { themedStyles } from '@/ui/theme';
 import { RADIUS, space } from '@/ui/tokens';
@@ -105,18 +106,16 @@ function Content(): ReactElement {
 }
 
 export function RecoveryCodeScreen(): ReactElement {
-  const styles = useStyles();
   return (
     <Screen title="Recovery code">
-      <ScrollView contentContainerStyle={styles.fill}>
+      <ScrollPage>
         <Content />
-      </ScrollView>
+      </ScrollPage>
     </Screen>
   );
 }
 
 const useStyles = themedStyles((colours) => ({
-  fill: { flexGrow: 1 },
   page: { gap: space.md, padding: space.gutter },
   paper: {
     flexDirection: 'row',

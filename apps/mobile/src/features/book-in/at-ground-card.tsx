@@ -10,11 +10,12 @@ import { router } from 'expo-router';
 import type { ReactElement } from 'react';
 import { View } from 'react-native';
 import { useNow } from '@/api/server-clock';
+import { Crest } from '@/features/catalogue/crest';
 import { useCatalogue } from '@/features/catalogue/queries';
+import { matchName } from '@/features/leagues/fixture-words';
 import { usePosition } from '@/features/location/position';
 import { useStamps } from '@/features/passport/queries';
 import { Button } from '@/ui/button';
-import { Crest } from '@/ui/crest';
 import { BAND_TEXT_LIMIT, TextLimit, useLargeText } from '@/ui/large-text';
 import { Text } from '@/ui/text';
 import { themedStyles } from '@/ui/theme';
@@ -43,7 +44,7 @@ function Card({ window, now }: { window: NearbyWindow; now: number }): ReactElem
               ? `${formatDuration(window.closesAt - now)} left`
               : `Opens in ${formatDuration(window.opensAt - now)}`}
           </Text>
-          <Text variant="strong" colour="onSign">{`${fixture.homeName} v ${fixture.awayName}`}</Text>
+          <Text variant="strong" colour="onSign">{matchName(fixture)}</Text>
           <Text variant="small" colour="onSignMuted">{`${ground?.name}${away}`}</Text>
         </View>
       </Touchable>

@@ -1,11 +1,12 @@
 import type { Ground } from '@groundstamp/core';
 import { useLocalSearchParams } from 'expo-router';
 import { useEffect, type ReactElement } from 'react';
-import { ActivityIndicator, ScrollView, StyleSheet, View } from 'react-native';
+import { ActivityIndicator, StyleSheet, View } from 'react-native';
 import { useCatalogue } from '@/features/catalogue/queries';
 import { NotFoundScreen } from '@/features/shell/not-found-screen';
 import { announce } from '@/platform/feedback';
 import { Screen } from '@/ui/screen';
+import { ScrollPage } from '@/ui/scroll-page';
 import { Text } from '@/ui/text';
 import { useColours } from '@/ui/theme';
 import { space } from '@/ui/tokens';
@@ -38,7 +39,7 @@ function BookIn({ ground, fixtureId }: { ground: Ground; fixtureId?: string }): 
   const { progress, retry } = useBookIn(ground, fixtureId);
   const page = (content: ReactElement): ReactElement => (
     <Screen title={ground.name}>
-      <ScrollView contentContainerStyle={styles.page}>{content}</ScrollView>
+      <ScrollPage>{content}</ScrollPage>
     </Screen>
   );
   if (typeof progress === 'string') return page(<Waiting {...WAITS[progress]} />);
@@ -60,6 +61,5 @@ export function BookInScreen(): ReactElement {
 }
 
 const styles = StyleSheet.create({
-  page: { flexGrow: 1 },
   waiting: { flexGrow: 1, alignItems: 'center', justifyContent: 'center', gap: space.md, padding: space.lg },
 });

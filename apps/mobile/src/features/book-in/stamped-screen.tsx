@@ -1,18 +1,20 @@
 import { formatDate, formatTime, type Stamp } from '@groundstamp/core';
 import { router } from 'expo-router';
 import { useEffect, type ReactElement } from 'react';
-import { ScrollView, useWindowDimensions, View } from 'react-native';
+import { useWindowDimensions, View } from 'react-native';
 import { RecoveryNudge } from '@/features/account/recovery-nudge';
+import { Crest } from '@/features/catalogue/crest';
 import { useCatalogue } from '@/features/catalogue/queries';
 import { showOnMap } from '@/features/map/map-view';
+import { stampName } from '@/features/passport/stamp-name';
 import { announce } from '@/platform/feedback';
 import { Button } from '@/ui/button';
-import { Crest } from '@/ui/crest';
 import { Icon } from '@/ui/icon';
 import { GhostIcon } from '@/ui/icons';
 import { InkStamp, STAMP_CENTRE, tiltOf } from '@/ui/ink-stamp';
 import { PitchMark } from '@/ui/pitch-mark';
 import { Screen } from '@/ui/screen';
+import { ScrollPage } from '@/ui/scroll-page';
 import { Text } from '@/ui/text';
 import { themedStyles, useColours } from '@/ui/theme';
 import { space } from '@/ui/tokens';
@@ -49,7 +51,7 @@ export function StampedScreen({ stamp, isNew }: { stamp: Stamp; isNew: boolean }
   const styles = useStyles();
   const ghost = stamp.kind === 'GHOST';
   const title = !isNew ? 'Already stamped' : ghost ? 'Ghost stamped' : 'Booked in';
-  const occasion = ghost ? stamp.groundName : `${stamp.homeName} v ${stamp.awayName}`;
+  const occasion = stampName(stamp);
   const ground = useCatalogue().groundById.get(stamp.groundId);
   useEffect(() => announce(`${title}. ${occasion}`), [title, occasion]);
 
@@ -73,7 +75,7 @@ export function StampedScreen({ stamp, isNew }: { stamp: Stamp; isNew: boolean }
         </View>
       }
     >
-      <ScrollView contentContainerStyle={styles.content}>
+      <ScrollPage>
         <View style={styles.paper}>
           {isNew ? (
             <StampDrop>
@@ -96,13 +98,12 @@ export function StampedScreen({ stamp, isNew }: { stamp: Stamp; isNew: boolean }
         </View>
         {isNew && <RecoveryNudge />}
         {isNew && <StampGains stamp={stamp} />}
-      </ScrollView>
+      </ScrollPage>
     </Screen>
   );
 }
 
 const useStyles = themedStyles((colours) => ({
-  content: { flexGrow: 1 },
   paper: {
     flexGrow: 1,
     alignItems: 'center',

@@ -2,7 +2,7 @@ import { tableWarning, formatDate, type Club, type Collected, type Competition }
 import { router } from 'expo-router';
 import type { ReactElement } from 'react';
 import { View } from 'react-native';
-import { Crest } from '@/ui/crest';
+import { Crest } from '@/features/catalogue/crest';
 import { Flanked } from '@/ui/flanked';
 import { Icon } from '@/ui/icon';
 import { ChevronRightIcon, MapPinIcon, StampIcon } from '@/ui/icons';

@@ -2,7 +2,7 @@ import { groupBy, NATION_NAMES, type CollectionProgress } from '@groundstamp/cor
 import { FlashList } from '@shopify/flash-list';
 import type { ReactElement } from 'react';
 import { SectionHeader } from '@/ui/section-header';
-import type { Refresh } from '../passport/book-view';
+import type { PullToRefresh } from '@/ui/use-pull-to-refresh';
 import { CollectionRow } from './collection-row';
 import { useCollections } from './use-collections';
 
@@ -11,7 +11,7 @@ function sectionOf({ kind, nation }: CollectionProgress): string {
   return kind === 'NATION' ? 'Nations' : 'The classics';
 }
 
-export function CollectionList({ refresh }: { refresh: Refresh }): ReactElement {
+export function CollectionList({ refresh }: { refresh: PullToRefresh }): ReactElement {
   const items = [...groupBy(useCollections(), sectionOf)].flatMap(([title, collections]) => [title, ...collections]);
   return (
     <FlashList

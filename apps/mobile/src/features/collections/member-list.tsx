@@ -7,7 +7,7 @@ import { useNow } from '@/api/server-clock';
 import { CloudOffIcon, StampIcon, TrophyIcon } from '@/ui/icons';
 import { Message } from '@/ui/message';
 import { Notice } from '@/ui/notice';
-import { usePullToRefresh } from '@/ui/query-view';
+import { usePullToRefresh } from '@/ui/use-pull-to-refresh';
 import { usePosition } from '../location/position';
 import { MemberRow } from './member-row';
 

@@ -10,7 +10,7 @@ import {
 import { router } from 'expo-router';
 import type { ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
-import { Crest } from '@/ui/crest';
+import { Crest } from '@/features/catalogue/crest';
 import { Icon } from '@/ui/icon';
 import { CheckIcon, GhostIcon, MapPinIcon } from '@/ui/icons';
 import { Row } from '@/ui/row';

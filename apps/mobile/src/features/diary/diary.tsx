@@ -5,9 +5,9 @@ import { useMemo, type ReactElement } from 'react';
 import { Button } from '@/ui/button';
 import { BookOpenIcon } from '@/ui/icons';
 import { Message } from '@/ui/message';
+import type { PullToRefresh } from '@/ui/use-pull-to-refresh';
 import { useCatalogue } from '../catalogue/queries';
 import { CsvRow } from '../export/csv-row';
-import type { Refresh } from '../passport/book-view';
 import { StampRow } from '../passport/stamp-row';
 import { SeasonSummary } from './season-summary';
 
@@ -23,7 +23,7 @@ function NoMatches(): ReactElement {
   );
 }
 
-export function Diary({ stamps, refresh }: { stamps: Stamp[]; refresh: Refresh }): ReactElement {
+export function Diary({ stamps, refresh }: { stamps: Stamp[]; refresh: PullToRefresh }): ReactElement {
   const catalogue = useCatalogue();
   const items = useMemo(
     () => diaryOf(stamps, catalogue).flatMap((season) => [season, ...season.matches]),

@@ -1,7 +1,6 @@
 import type { Passport, StampKind } from '@groundstamp/core';
 import { useLocalSearchParams } from 'expo-router';
 import { useCallback, useState, type ReactElement } from 'react';
-import { ScrollView, StyleSheet } from 'react-native';
 import { serverNow } from '@/api/server-clock';
 import type { Picture } from '@/platform/capture';
 import { Button } from '@/ui/button';
@@ -9,6 +8,7 @@ import { CircleAlertIcon, RefreshCwIcon } from '@/ui/icons';
 import { Message } from '@/ui/message';
 import { QueryView } from '@/ui/query-view';
 import { Screen } from '@/ui/screen';
+import { ScrollPage } from '@/ui/scroll-page';
 import { useProfile } from '../account/queries';
 import { useCatalogue } from '../catalogue/queries';
 import { bookOf } from '../passport/books';
@@ -26,7 +26,7 @@ function Export({ passport, kind, handle }: { passport: Passport; kind: StampKin
   if (result === undefined) return <PagePrinter content={content} onPrinted={setResult} onFailed={onFailed} />;
   if (result !== 'FAILED') return <PagePreview book={content.book} picture={result} />;
   return (
-    <ScrollView contentContainerStyle={styles.fill}>
+    <ScrollPage>
       <Message
         icon={CircleAlertIcon}
         title="The page could not be made"
@@ -35,7 +35,7 @@ function Export({ passport, kind, handle }: { passport: Passport; kind: StampKin
         <Button icon={RefreshCwIcon} label="Try again" onPress={() => setResult(undefined)} />
       </Message>
       <CsvRow />
-    </ScrollView>
+    </ScrollPage>
   );
 }
 
@@ -67,5 +67,3 @@ export function ExportScreen(): ReactElement {
     </Screen>
   );
 }
-
-const styles = StyleSheet.create({ fill: { flexGrow: 1 } });

@@ -1,13 +1,14 @@
 import { PAGE } from '@groundstamp/core';
 import { useMutation } from '@tanstack/react-query';
 import { useEffect, type ReactElement } from 'react';
-import { Image, ScrollView, View } from 'react-native';
+import { Image, View } from 'react-native';
 import type { Picture } from '@/platform/capture';
 import { canShare, prefersSharing, saveFile, shareFile, type OutgoingFile } from '@/platform/files';
 import { printPicture } from '@/platform/print';
 import { Button } from '@/ui/button';
 import { DownloadIcon, PrinterIcon, Share2Icon } from '@/ui/icons';
 import { Notice } from '@/ui/notice';
+import { ScrollPage } from '@/ui/scroll-page';
 import { themedStyles } from '@/ui/theme';
 import { space } from '@/ui/tokens';
 import type { Book } from '../passport/books';
@@ -42,7 +43,7 @@ export function PagePreview({ book, picture }: { book: Book; picture: Picture })
   const shares = canShare(file());
   const totals = book.figures.map(({ label, value }) => `${label} ${value}`).join(', ');
   return (
-    <ScrollView contentContainerStyle={styles.content}>
+    <ScrollPage>
       <View style={styles.desk}>
         <Image
           role="img"
@@ -67,12 +68,11 @@ export function PagePreview({ book, picture }: { book: Book; picture: Picture })
         <Button {...press('print')} kind="secondary" icon={PrinterIcon} label="Print" style={styles.half} />
       </View>
       <CsvRow />
-    </ScrollView>
+    </ScrollPage>
   );
 }
 
 const useStyles = themedStyles((colours) => ({
-  content: { flexGrow: 1 },
   desk: { flexGrow: 1, minHeight: PAGE.height / 2, backgroundColor: colours.signRaised },
   page: { position: 'absolute', top: space.gutter, right: space.gutter, bottom: space.gutter, left: space.gutter },
   actions: {

@@ -9,6 +9,7 @@ import {
 } from '@groundstamp/core';
 import { memo, use, type ReactElement, type Ref } from 'react';
 import { View } from 'react-native';
+import { isRing } from '@/features/passport/entry-mark';
 import { capturedPixelsPerPoint } from '@/platform/capture';
 import { palettes } from '@/ui/tokens';
 import { EntryMark } from '../passport/entry-mark';
@@ -35,7 +36,7 @@ function Cell({ entry, index, layout, ink, onSettled }: CellProps): ReactElement
   const { cellWidth: width, cellHeight, crestSize, captionSize: size } = layout;
   const { left, top } = cellAt(layout, index);
   // A ring has its name and date round it, so it takes the caption's room.
-  const ringed = entry.first.kind === 'GHOST' || entry.first.clubId === null;
+  const ringed = isRing(entry);
   const captioned = size > 0 && !ringed;
   const height = cellHeight - (captioned ? 3.2 * size : 0);
   const captionTop = top + (height + crestSize) / 2 + 0.3 * size;

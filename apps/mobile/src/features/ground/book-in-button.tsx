@@ -2,6 +2,7 @@ import { formatTime, turnstileAt, type Ground, type Stamp, type Turnstile } from
 import { useState, type ReactElement } from 'react';
 import { useNow } from '@/api/server-clock';
 import { openBookIn } from '@/features/book-in/open-book-in';
+import { matchName } from '@/features/leagues/fixture-words';
 import { Button } from '@/ui/button';
 import { StampIcon } from '@/ui/icons';
 import { Row } from '@/ui/row';
@@ -55,7 +56,7 @@ export function BookInButton({ ground, query: { data }, stamps }: Props): ReactE
           {open.map(({ fixture, kickoff }) => (
             <Row
               key={fixture.id}
-              title={`${fixture.homeName} v ${fixture.awayName}`}
+              title={matchName(fixture)}
               detail={`Kickoff ${formatTime(kickoff)}`}
               onPress={() => {
                 setChoosing(false);

@@ -2,20 +2,20 @@ import { formatDistance, GHOST_RADIUS_M, type Club, type Ground } from '@grounds
 import { router, useLocalSearchParams } from 'expo-router';
 import type { ReactElement } from 'react';
 import { RefreshControl, ScrollView, StyleSheet, View } from 'react-native';
+import { Crest } from '@/features/catalogue/crest';
 import { useCatalogue } from '@/features/catalogue/queries';
 import { StandInControls } from '@/features/demo/stand-in-controls';
 import { usePassport, useStamps } from '@/features/passport/queries';
 import { StampList } from '@/features/passport/stamp-list';
 import { NotFoundScreen } from '@/features/shell/not-found-screen';
 import { Button } from '@/ui/button';
-import { Crest } from '@/ui/crest';
 import { NavigationIcon } from '@/ui/icons';
-import { usePullToRefresh } from '@/ui/query-view';
 import { Row } from '@/ui/row';
 import { Screen } from '@/ui/screen';
 import { SectionHeader } from '@/ui/section-header';
 import { Text } from '@/ui/text';
 import { space } from '@/ui/tokens';
+import { usePullToRefresh } from '@/ui/use-pull-to-refresh';
 import { BookInButton } from './book-in-button';
 import { GroundSign } from './ground-sign';
 import { NextMatches } from './next-matches';
@@ -46,15 +46,12 @@ function History({ ground }: { ground: Ground }): ReactElement {
 }
 
 function GroundDetail({ ground }: { ground: Ground }): ReactElement {
-  const catalogue = useCatalogue();
   const fixtures = useGroundFixtures(ground);
   const passport = usePassport();
   const pull = usePullToRefresh(() => Promise.all([passport.refetch(), !ground.isGhost && fixtures.refetch()]));
   const { showDirections, failure } = useOtherApps();
   const stamps = useStamps().filter(({ groundId }) => groundId === ground.id);
-  const clubs = ground.isGhost
-    ? catalogue.clubs.filter(({ id }) => id === ground.formerClubId)
-    : catalogue.tenantsOf(ground.id);
+  const clubs = useCatalogue().clubsOf(ground);
   return (
     <Screen
       title={ground.isGhost ? 'Ghost ground' : clubs.length > 0 ? 'Ground' : 'Neutral venue'}

@@ -1,9 +1,9 @@
 import { formatDistance, distanceM, NATION_NAMES, type Ground } from '@groundstamp/core';
 import type { ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
+import { Crest } from '@/features/catalogue/crest';
 import { useCatalogue } from '@/features/catalogue/queries';
 import { usePosition } from '@/features/location/position';
-import { Crest } from '@/ui/crest';
 import { Figures } from '@/ui/figures';
 import { Icon } from '@/ui/icon';
 import { GhostIcon } from '@/ui/icons';
@@ -17,10 +17,9 @@ const CREST_SIZE = 76;
 
 export function GroundSign({ ground, stampCount }: { ground: Ground; stampCount: number }): ReactElement {
   const colours = useColours();
-  const catalogue = useCatalogue();
   const large = useLargeText();
   const position = usePosition();
-  const club = ground.formerClubId ? catalogue.clubById.get(ground.formerClubId) : catalogue.tenantsOf(ground.id)[0];
+  const [club] = useCatalogue().clubsOf(ground);
   const mark = ground.isGhost ? (
     <Icon glyph={GhostIcon} size={CREST_SIZE} colour="onSignMuted" />
   ) : (

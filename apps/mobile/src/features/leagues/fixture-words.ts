@@ -1,4 +1,4 @@
-import { formatTime, isCalledOff, PHASE_NAMES, type Fixture, type Phase } from '@groundstamp/core';
+import { formatTime, isCalledOff, PHASE_NAMES, type Fixture, type Phase, type Stamp } from '@groundstamp/core';
 
 export const ATTENDED = 'You were there';
 
@@ -29,10 +29,14 @@ export function remarkOn(fixture: Fixture, phase: Phase): string | null {
   return phase === 'UPCOMING' || phase === 'LIVE' ? null : PHASE_NAMES[phase];
 }
 
+/** "Northfield v Rivermouth", of a fixture or a matchday stamp. */
+export const matchName = ({ homeName, awayName }: Pick<Fixture | Stamp, 'homeName' | 'awayName'>): string =>
+  `${homeName} v ${awayName}`;
+
 export function describeTeams(fixture: Fixture): string {
   const { homeName, awayName } = fixture;
   const score = scoreShown(fixture);
-  return score ? `${homeName} ${score[0]}, ${awayName} ${score[1]}` : `${homeName} v ${awayName}`;
+  return score ? `${homeName} ${score[0]}, ${awayName} ${score[1]}` : matchName(fixture);
 }
 
 /** "Northfield 2, Rivermouth 1, Full time", for a screen reader. */

@@ -2,13 +2,13 @@ import type { Competition } from '@groundstamp/core';
 import { router } from 'expo-router';
 import type { ReactElement } from 'react';
 import { RefreshControl, ScrollView } from 'react-native';
+import { Crest } from '@/features/catalogue/crest';
 import { Button } from '@/ui/button';
-import { Crest } from '@/ui/crest';
 import { CalendarXIcon } from '@/ui/icons';
 import { Message } from '@/ui/message';
-import { usePullToRefresh } from '@/ui/query-view';
 import { Row } from '@/ui/row';
 import { SectionHeader } from '@/ui/section-header';
+import { usePullToRefresh } from '@/ui/use-pull-to-refresh';
 import { useCatalogue } from '../catalogue/queries';
 
 interface Props {

@@ -2,9 +2,9 @@ import { currentRoundIndex, formatDate, formatDay, groupBy, inLondon, roundsOf, 
 import { useMemo, useState, type ReactElement } from 'react';
 import { RefreshControl, ScrollView, View } from 'react-native';
 import { ChoiceChip } from '@/ui/choice-chip';
-import { usePullToRefresh } from '@/ui/query-view';
 import { SectionHeader } from '@/ui/section-header';
 import { Stepper } from '@/ui/stepper';
+import { usePullToRefresh } from '@/ui/use-pull-to-refresh';
 import { FixtureRow } from './fixture-row';
 import { useCollected } from './use-collected';
 import { useMoment } from './use-moment';

@@ -1,7 +1,7 @@
 import type { Fixture, Phase } from '@groundstamp/core';
 import type { ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
-import { Crest } from '@/ui/crest';
+import { Crest } from '@/features/catalogue/crest';
 import { Text } from '@/ui/text';
 import { space } from '@/ui/tokens';
 import { scoreShown } from './fixture-words';

@@ -2,8 +2,8 @@ import { nearestFirst, type Ground, type Point } from '@groundstamp/core';
 import { FlashList } from '@shopify/flash-list';
 import { useMemo, type ReactElement } from 'react';
 import { usePassport } from '@/features/passport/queries';
-import { usePullToRefresh } from '@/ui/query-view';
 import { SectionHeader } from '@/ui/section-header';
+import { usePullToRefresh } from '@/ui/use-pull-to-refresh';
 import { counted } from '@/ui/words';
 import { GroundRow } from './ground-row';
 

@@ -14,11 +14,11 @@ import { View } from 'react-native';
 import { CalendarXIcon, CarFrontIcon } from '@/ui/icons';
 import { Message } from '@/ui/message';
 import { Notice } from '@/ui/notice';
-import type { usePullToRefresh } from '@/ui/query-view';
 import { SectionHeader } from '@/ui/section-header';
 import { Tag } from '@/ui/tag';
 import { themedStyles } from '@/ui/theme';
 import { space } from '@/ui/tokens';
+import type { PullToRefresh } from '@/ui/use-pull-to-refresh';
 import type { Moment } from '../leagues/use-moment';
 import { MatchRow } from './match-row';
 
@@ -34,7 +34,7 @@ interface Props {
   matches: PlannedMatch[];
   moment: Moment;
   collected: Collected;
-  pull: ReturnType<typeof usePullToRefresh>;
+  pull: PullToRefresh;
   /** Offered when there are none. */
   wayOn: ReactNode;
   onOpen: (match: PlannedMatch) => void;

@@ -1,5 +1,5 @@
 import type { Passport, PassportEntry, StampKind } from '@groundstamp/core';
-import { FlashList, type FlashListProps } from '@shopify/flash-list';
+import { FlashList } from '@shopify/flash-list';
 import { router } from 'expo-router';
 import { useEffect, useMemo, useState, type ReactElement } from 'react';
 import { useWindowDimensions, View } from 'react-native';
@@ -9,14 +9,13 @@ import { Message } from '@/ui/message';
 import { INNER_SHEET_LEAVES_MS, Sheet } from '@/ui/sheet';
 import { themedStyles, useColours } from '@/ui/theme';
 import { MAX_WIDTH, space } from '@/ui/tokens';
+import type { PullToRefresh } from '@/ui/use-pull-to-refresh';
 import { useCatalogue } from '../catalogue/queries';
 import { bookOf } from './books';
 import { EntryTile } from './entry-tile';
 import { HolderPage } from './holder-page';
 import { Waves } from './security-print';
 import { StampList } from './stamp-list';
-
-export type Refresh = Pick<FlashListProps<unknown>, 'refreshing' | 'onRefresh'>;
 
 /** The least width of a tile, and the size of the mark in it. A ghost's ring has lettering to read. */
 const TILES = { MATCHDAY: { width: 104, mark: 76 }, GHOST: { width: 160, mark: 136 } };
@@ -40,7 +39,7 @@ export function BookView({
 }: {
   passport: Passport;
   kind: StampKind;
-  refresh: Refresh;
+  refresh: PullToRefresh;
 }): ReactElement {
   const styles = useStyles();
   const { paperLine } = useColours();

@@ -5,15 +5,14 @@ import { ConfirmSheet } from '@/ui/confirm-sheet';
 import { IconButton } from '@/ui/icon-button';
 import { TrashIcon } from '@/ui/icons';
 import { useDeleteStamp } from './queries';
+import { stampName } from './stamp-name';
 
 const LOSSES = {
   MATCHDAY: 'Your totals will no longer count it, and it cannot be earned again once the match is over.',
   GHOST: 'It cannot be earned again without another visit to the site.',
 };
 
-function describe({ kind, groundName, homeName, awayName, stampedAt }: Stamp): string {
-  return `${kind === 'GHOST' ? groundName : `${homeName} v ${awayName}`}, ${formatDate(stampedAt)}`;
-}
+const describe = (stamp: Stamp): string => `${stampName(stamp)}, ${formatDate(stamp.stampedAt)}`;
 
 function Question({ stamp, onClose }: { stamp: Stamp; onClose: () => void }): ReactElement {
   const deletion = useDeleteStamp();

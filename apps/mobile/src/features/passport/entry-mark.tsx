@@ -1,6 +1,6 @@
 import { formatDate, type PassportEntry } from '@groundstamp/core';
 import { useCallback, type ReactElement } from 'react';
-import { CrestImage } from '@/ui/crest';
+import { CrestImage } from '@/features/catalogue/crest';
 import { GhostIcon } from '@/ui/icons';
 import { InkStamp, STAMP_CENTRE, tiltOf } from '@/ui/ink-stamp';
 import { PitchMark } from '@/ui/pitch-mark';
@@ -13,7 +13,9 @@ interface Props {
   onSettled?: (key: string) => void;
 }
 
-/** A matchday crest stands alone. A ghost ground, or a venue that gave no crest, is an ink stamp. */
+/** A matchday crest stands alone. A ghost ground, or a venue that gave no crest, is a lettered ring of ink. */
+export const isRing = ({ first }: PassportEntry): boolean => first.kind === 'GHOST' || first.clubId === null;
+
 export function EntryMark({ entry: { key, first }, size, ink, onSettled }: Props): ReactElement {
   const { clubId, clubName, groundName } = first;
   const settle = useCallback(() => onSettled?.(key), [key, onSettled]);

@@ -6,7 +6,7 @@ import { useColours } from '@/ui/theme';
 import { space } from '@/ui/tokens';
 import { Touchable } from '@/ui/touchable';
 import type { Book } from './books';
-import { EntryMark } from './entry-mark';
+import { EntryMark, isRing } from './entry-mark';
 
 interface Props {
   entry: PassportEntry;
@@ -25,15 +25,14 @@ function footnoteOf({ first, stamps }: PassportEntry, date: string): string {
 export const EntryTile = memo(function EntryTile({ entry, markSize, ink, onOpen }: Props): ReactElement {
   const colours = useColours();
   const date = formatDate(entry.first.stampedAt);
-  const { first, title, stamps } = entry;
+  const { title, stamps } = entry;
   const footnote = footnoteOf(entry, date);
-  const isRing = first.kind === 'GHOST' || first.clubId === null;
   const times = stamps.length === 1 ? 'once' : `${stamps.length} times`;
   return (
     <Touchable
       testID="entry"
       // A ring's captions already say what it is.
-      aria-label={isRing ? undefined : `${title}, ${footnote}, stamped ${times}`}
+      aria-label={isRing(entry) ? undefined : `${title}, ${footnote}, stamped ${times}`}
       onPress={() => onOpen(entry)}
       style={styles.tile}
     >

@@ -1,10 +1,10 @@
 import { distanceM, formatDistance, type SearchKind, type SearchResult } from '@groundstamp/core';
 import type { ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
+import { Crest } from '@/features/catalogue/crest';
 import { usePosition } from '@/features/location/position';
 import { markOf } from '@/features/map/canvas/marks';
 import { MapMark } from '@/features/map/map-mark';
-import { Crest } from '@/ui/crest';
 import { Icon } from '@/ui/icon';
 import { MapPinIcon } from '@/ui/icons';
 import { Row } from '@/ui/row';

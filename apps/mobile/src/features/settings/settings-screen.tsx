@@ -19,13 +19,14 @@ import {
   UserIcon,
 } from '@/ui/icons';
 import { Notice } from '@/ui/notice';
-import { QueryView, usePullToRefresh } from '@/ui/query-view';
+import { QueryView } from '@/ui/query-view';
 import { Row } from '@/ui/row';
 import { Screen } from '@/ui/screen';
 import { SectionHeader } from '@/ui/section-header';
 import { SwitchRow } from '@/ui/switch-row';
 import { Text } from '@/ui/text';
 import { space } from '@/ui/tokens';
+import { usePullToRefresh } from '@/ui/use-pull-to-refresh';
 
 interface LinkProps {
   /** The screen under /settings. */

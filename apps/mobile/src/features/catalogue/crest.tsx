@@ -1,11 +1,11 @@
 import { MINUTE_MS } from '@groundstamp/core';
 import { useCallback, useEffect, useState, type ReactElement } from 'react';
 import { AppState, Image, StyleSheet, Text, View } from 'react-native';
-import { useCatalogue } from '@/features/catalogue/queries';
 import { bundledCrests } from '@/platform/bundled-crests';
 import { SERVER_URL } from '@/platform/server-url';
-import { useColours } from './theme';
-import { fonts, type Colour } from './tokens';
+import { useColours } from '@/ui/theme';
+import { fonts, type Colour } from '@/ui/tokens';
+import { useCatalogue } from './queries';
 
 interface Props {
   clubId: string | null;
