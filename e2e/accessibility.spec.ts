@@ -1,9 +1,9 @@
 import { readdirSync } from 'node:fs';
 import { join, sep } from 'node:path';
-import type { Page } from '@playwright/test';
 import sharp from 'sharp';
 import { expect, MINUTE, test } from './support';
 import { difference } from './support/exported-page';
+import { buttonWith } from './support/locators';
 import { withSignIn } from './support/sign-in';
 import { inspectInBothSchemes, inspectLayout, settle, setUpPhone, SMALL_PHONE } from './sweep/inspect';
 import { layoutFaults } from './sweep/layout-faults';
@@ -46,7 +46,6 @@ for (const [route, tour] of Object.entries({ ...TOURS, demo: demoTour })) {
   });
 }
 
-const button = (page: Page, name: string | RegExp) => page.getByRole('button', { name });
 
 test("text follows the browser's font size, and the tab bar only as far as it has room", async ({ page, phone }) => {
   await setUpPhone(page, 2);
@@ -97,7 +96,7 @@ test('each result of Book In is announced, even the same one twice', async ({ pa
   ];
   for (const { metres, tap, result } of tries) {
     await phone.standAt(match.ground, metres);
-    await button(page, tap).click();
+    await buttonWith(page, tap).click();
     await expect.poll(() => said).toEqual(['Booking in', result]);
     said.length = 0;
   }
@@ -130,11 +129,11 @@ for (const [reducedMotion, moves] of [
     });
 
     await phone.standAt(ground);
-    await button(page, 'Book In').click();
+    await buttonWith(page, 'Book In').click();
     await page.getByRole('heading', { name: 'Booked in' }).waitFor();
     await settle(page);
-    await button(page, /^Back$/).click();
-    await button(page, /^Delete stamp/).click();
+    await buttonWith(page, /^Back$/).click();
+    await buttonWith(page, /^Delete stamp/).click();
     await page.getByRole('dialog').waitFor();
     await settle(page);
     expect([...seen]).toEqual(moves ? ['stamp', 'sheet'] : []);
@@ -153,8 +152,8 @@ test('whatever has a colour also has a word or a shape', async ({ page, phone, s
   await phone.open('/league/c-eng-3');
   await expect(page.getByRole('link', { name: /^1\. / })).toContainText(/[WDL]{5}/);
   await page.getByRole('tab', { name: 'Fixtures' }).click();
-  await expect(button(page, attended.homeName)).toContainText('You were there');
-  await expect(button(page, live.homeName)).toContainText('LIVE');
+  await expect(buttonWith(page, attended.homeName)).toContainText('You were there');
+  await expect(buttonWith(page, live.homeName)).toContainText('LIVE');
 
   await phone.open('/terrace');
   await expect(page.getByRole('group', { name: /^Rank 1/ })).toContainText('(you)');
@@ -182,13 +181,13 @@ test("with a keyboard and no map, the list gives the map's grounds, filters and 
   await phone.earnStamp(match);
   await phone.standAt(match.ground, 5000);
   await phone.open();
-  await button(page, 'Show as a list').press('Enter');
+  await buttonWith(page, 'Show as a list').press('Enter');
   await expect(page.getByText(`${(await server.catalogue()).grounds.length} grounds`)).toBeVisible();
-  await button(page, 'Stamps').press('Enter');
+  await buttonWith(page, 'Stamps').press('Enter');
   await page.getByRole('radio', { name: /^Stamped/ }).press('Enter');
   await expect(page.getByText('1 ground', { exact: true })).toBeVisible();
-  await expect(button(page, match.ground.name)).toContainText(/Stamped.*5 km/);
-  await button(page, match.ground.name).press('Enter');
+  await expect(buttonWith(page, match.ground.name)).toContainText(/Stamped.*5 km/);
+  await buttonWith(page, match.ground.name).press('Enter');
   await expect(page.getByRole('heading', { name: match.ground.name })).toBeVisible();
 });
 
@@ -201,11 +200,11 @@ test('each form can be finished in the room that a keyboard leaves', async ({ pa
   for (const { route, open, typed, tap, then } of forms) {
     await page.setViewportSize(SMALL_PHONE);
     await phone.open(route);
-    if (open) await button(page, open).click();
+    if (open) await buttonWith(page, open).click();
     await page.setViewportSize({ ...SMALL_PHONE, height: SMALL_PHONE.height - KEYBOARD_HEIGHT });
     await page.getByRole('textbox').fill(typed);
     await expect(page.getByRole('textbox')).toBeInViewport({ ratio: 1 });
-    await button(page, tap).first().click();
+    await buttonWith(page, tap).first().click();
     await expect(page.getByText(then)).toBeInViewport();
   }
 });

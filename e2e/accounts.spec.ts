@@ -1,9 +1,8 @@
 import type { Page } from '@playwright/test';
 import { expect, test, type Match, type Phone } from './support';
+import { buttonWith, heading } from './support/locators';
 import { withSignIn } from './support/sign-in';
 
-const button = (page: Page, name: string | RegExp) => page.getByRole('button', { name });
-const heading = (page: Page, name: string) => page.getByRole('heading', { name });
 const confirm = (page: Page, name: string) =>
   page.getByRole('dialog').getByRole('button', { name, exact: true }).click();
 const crests = (page: Page) => page.getByTestId(/^crest-/).filter({ visible: true });
@@ -22,15 +21,15 @@ async function expectCrests({ page }: Phone, matches: Match[]) {
 
 async function openSettings(phone: Phone, row: RegExp) {
   await phone.open('/passport');
-  await button(phone.page, 'Settings').click();
-  await button(phone.page, row).click();
+  await buttonWith(phone.page, 'Settings').click();
+  await buttonWith(phone.page, row).click();
 }
 
 async function signIn(phone: Phone, provider = 'Google') {
   await openSettings(phone, /^Sign in/);
-  await button(phone.page, `Sign in with ${provider}`).click();
+  await buttonWith(phone.page, `Sign in with ${provider}`).click();
   await expect(heading(phone.page, `Signed in with ${provider}`)).toBeVisible();
-  await button(phone.page, 'Open passport').click();
+  await buttonWith(phone.page, 'Open passport').click();
 }
 
 async function shownCode(page: Page) {
@@ -84,18 +83,18 @@ withSignIn(
     await phone.earnStamp(await server.match());
     await openSettings(phone, /^Sign in/);
     openId.mock.service.once('beforeResponse', (response) => (response.statusCode = 500));
-    await button(page, 'Sign in with Google').click();
+    await buttonWith(page, 'Sign in with Google').click();
     await expect(page.getByRole('alert')).toHaveText('Sign-in failed, your stamps are safe');
 
     openId.mock.service.once('beforeAuthorizeRedirect', ({ url }) => url.searchParams.set('state', 'from-another-tab'));
-    await button(page, 'Sign in with Google').click();
+    await buttonWith(page, 'Sign in with Google').click();
     await page.waitForURL(/from-another-tab/);
     await expect(page.getByRole('alert')).toHaveText('Sign-in failed, your stamps are safe');
 
     openId.mock.service.once('beforeAuthorizeRedirect', ({ url }) => url.searchParams.set('error', 'access_denied'));
-    await button(page, 'Sign in with Google').click();
+    await buttonWith(page, 'Sign in with Google').click();
     await page.waitForURL(/access_denied/);
-    await expect(button(page, 'Sign in with Google')).toBeVisible();
+    await expect(buttonWith(page, 'Sign in with Google')).toBeVisible();
     await expect(page.getByRole('alert')).toHaveCount(0);
     expect((await phone.call('GET', '/users/me')).user.provider).toBeNull();
     expect((await phone.call('GET', '/passport')).stamps).toHaveLength(1);
@@ -110,16 +109,16 @@ withSignIn(
     await signIn(phone);
     await page.getByRole('tab', { name: 'Terrace' }).click();
     await expect(page.getByRole('group', { name: /^You: .* 37 points/ })).toBeVisible();
-    await button(page, 'Settings').click();
-    await button(page, /^Account/).click();
+    await buttonWith(page, 'Settings').click();
+    await buttonWith(page, /^Account/).click();
 
     // With these unreachable, anything shown could only be the old user's copy.
     await page.route(/(?<!app)\/(passport|terrace\?.*)$/, (route) => route.abort());
-    await button(page, 'Sign out').click();
+    await buttonWith(page, 'Sign out').click();
     await confirm(page, 'Sign out');
-    await expect(button(page, 'Sign in with Google')).toBeVisible();
-    await button(page, 'Back').click();
-    await button(page, 'Back').click();
+    await expect(buttonWith(page, 'Sign in with Google')).toBeVisible();
+    await buttonWith(page, 'Back').click();
+    await buttonWith(page, 'Back').click();
     await expect(heading(page, 'The Terrace is unavailable')).toBeVisible();
     await phone.open('/passport');
     await expect(heading(page, 'Passport unavailable')).toBeVisible();
@@ -140,9 +139,9 @@ test("a recovery code brings the passport to a new phone, with that phone's stam
   const matches = (await server.matches()).slice(0, 3);
   await earn(phone, matches.slice(0, 2));
   await openSettings(phone, /^Recovery code/);
-  await button(page, 'Make my code').click();
+  await buttonWith(page, 'Make my code').click();
   const replaced = await shownCode(page);
-  await button(page, 'Replace code').click();
+  await buttonWith(page, 'Replace code').click();
   await confirm(page, 'Replace');
   await expect.poll(() => shownCode(page)).not.toBe(replaced);
   await page.reload();
@@ -153,14 +152,14 @@ test("a recovery code brings the passport to a new phone, with that phone's stam
   await openSettings(fresh, /^Enter a recovery code/);
   const enter = async (typed: string) => {
     await fresh.page.getByRole('textbox', { name: 'Recovery code' }).fill(typed);
-    await button(fresh.page, 'Recover passport').click();
+    await buttonWith(fresh.page, 'Recover passport').click();
   };
   await enter(code.slice(0, 9));
   await expect(fresh.page.getByRole('alert')).toHaveText('A recovery code has 24 letters and numbers');
   await enter(replaced);
   await expect(fresh.page.getByRole('alert')).toContainText('That code opens no passport');
   await enter(` ${code.toLowerCase()} `);
-  await button(fresh.page, 'Open passport').click();
+  await buttonWith(fresh.page, 'Open passport').click();
   await expectCrests(fresh, matches);
 });
 
@@ -173,10 +172,10 @@ test('the recovery code is mentioned after the first stamp, and not after the se
     await phone.open(`/ground/${ghost.id}`);
     await phone.standAt(ghost);
     const profile = page.waitForResponse('**/users/me');
-    await button(page, 'Stamp ghost').click();
+    await buttonWith(page, 'Stamp ghost').click();
     await expect(heading(page, 'Ghost stamped')).toBeVisible();
     await profile;
-    await expect(button(page, /^Keep this stamp safe/)).toHaveCount(index === 0 ? 1 : 0);
+    await expect(buttonWith(page, /^Keep this stamp safe/)).toHaveCount(index === 0 ? 1 : 0);
   }
 });
 
@@ -189,10 +188,10 @@ test('a phone that has lost its secret offers recovery, and starts no new user',
   await page.evaluate(() => localStorage.removeItem('groundstamp.deviceSecret'));
   await page.reload();
 
-  await button(page, 'Try again').click();
+  await buttonWith(page, 'Try again').click();
   await expect(page.getByRole('alert')).toContainText('Still unreadable');
   await page.getByRole('textbox', { name: 'Recovery code' }).fill(code);
-  await button(page, 'Recover passport').click();
+  await buttonWith(page, 'Recover passport').click();
   await page.getByRole('tab', { name: 'Passport' }).click();
   await expectCrests(phone, [match]);
   await page.reload();
@@ -207,11 +206,11 @@ test('a handle says why it is refused, is not lost without asking, and shows eve
 }) => {
   await (await newPhone()).call('PATCH', '/users/me', { handle: 'Arsenal' });
   await phone.open('/terrace');
-  await button(page, 'Settings').click();
-  await button(page, /^Handle/).click();
+  await buttonWith(page, 'Settings').click();
+  await buttonWith(page, /^Handle/).click();
   const save = async (handle: string) => {
     await page.getByLabel('Your handle').fill(handle);
-    await button(page, 'Save').click();
+    await buttonWith(page, 'Save').click();
   };
   for (const [handle, reason] of [
     ['ab', 'at least 3'],
@@ -221,15 +220,15 @@ test('a handle says why it is refused, is not lost without asking, and shows eve
     await save(handle);
     await expect(page.getByRole('alert')).toContainText(reason);
   }
-  await button(page, 'Back').click();
+  await buttonWith(page, 'Back').click();
   await confirm(page, 'Cancel');
   await save('ScunthorpeFan');
-  await button(page, 'Handle ScunthorpeFan').click();
+  await buttonWith(page, 'Handle ScunthorpeFan').click();
   await page.getByLabel('Your handle').fill('Unsaved');
-  await button(page, 'Back').click();
+  await buttonWith(page, 'Back').click();
   await confirm(page, 'Leave');
-  await expect(button(page, 'Handle ScunthorpeFan')).toBeVisible();
-  await button(page, 'Back').click();
+  await expect(buttonWith(page, 'Handle ScunthorpeFan')).toBeVisible();
+  await buttonWith(page, 'Back').click();
   await expect(page.getByRole('group', { name: /^You: Rank \d, ScunthorpeFan/ })).toBeVisible();
 });
 
@@ -244,8 +243,8 @@ test('deleting the account asks first, then leaves an empty passport and nothing
   await confirm(page, 'Delete everything');
   await expect(heading(page, 'Account deleted')).toBeVisible();
   await confirm(page, 'Close');
-  await expect(button(page, /^Handle Hopper/)).not.toContainText(user.handle);
-  await button(page, 'Back').click();
+  await expect(buttonWith(page, /^Handle Hopper/)).not.toContainText(user.handle);
+  await buttonWith(page, 'Back').click();
   await expect(crests(page)).toHaveCount(0);
   expect(await server.db.selectFrom('stamps').selectAll().execute()).toEqual([]);
   expect(await server.db.selectFrom('users').selectAll().where('id', '=', user.id).execute()).toEqual([]);

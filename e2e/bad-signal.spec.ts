@@ -1,14 +1,11 @@
-import type { Page } from '@playwright/test';
 import { expect, MINUTE, type Phone, type TestServer } from './support';
 import { DrawnMap } from './support/drawn-map';
 import { ONE_BAR, type Link } from './support/link';
 import { test, untilInstalled } from './support/linked';
+import { button, heading, tab } from './support/locators';
 import { setHidden } from './support/network';
 import { BUDGETS } from './support/sizes';
 
-const button = (page: Page, name: string) => page.getByRole('button', { name, exact: true });
-const heading = (page: Page, name: string) => page.getByRole('heading', { name });
-const tab = (page: Page, name: string) => page.getByRole('tab', { name, exact: true });
 
 /** The app is installed and open on the map, beside a ground that can be stamped. */
 async function arrive(phone: Phone, server: TestServer) {

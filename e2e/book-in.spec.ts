@@ -1,8 +1,6 @@
-import type { Page } from '@playwright/test';
 import { expect, MINUTE, test, type Match, type Phone } from './support';
+import { button, heading } from './support/locators';
 
-const button = (page: Page, name: string) => page.getByRole('button', { name, exact: true });
-const heading = (page: Page, name: string) => page.getByRole('heading', { name });
 const stampsOf = async (phone: Phone) => (await phone.call('GET', '/passport')).stamps;
 
 /** Opens the ground and waits for its fixtures, so the phone is registered and knows the server's time. */

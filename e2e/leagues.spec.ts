@@ -1,14 +1,13 @@
 import type { Page } from '@playwright/test';
 import { expect, MINUTE, test, type Match } from './support';
+import { shown, tab } from './support/locators';
 import { loseSignal } from './support/network';
 
 const UNAVAILABLE = 'Results unavailable, try again later';
 const UPDATED = /updated \d\d:\d\d/;
 
-const tab = (page: Page, name: string) => page.getByRole('tab', { name, exact: true });
 const rowOf = (page: Page, { homeName, awayName }: Match) =>
   page.getByRole('button', { name: `${homeName} v ${awayName}` });
-const shown = (page: Page, text: string | RegExp) => page.getByText(text).filter({ visible: true });
 
 const recordOf = ({ competitionId, homeClubId, awayClubId, kickoffUtc }: Match) => ({
   competitionId,

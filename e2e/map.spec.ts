@@ -2,6 +2,7 @@ import type { Page } from '@playwright/test';
 import { PALETTES } from '../apps/server/src/tiles/style/palette';
 import { expect, test } from './support';
 import { DrawnMap } from './support/drawn-map';
+import { button } from './support/locators';
 
 // Each look at the map is a screenshot of WebGL, drawn in software.
 test.describe.configure({ timeout: 180_000 });
@@ -16,7 +17,6 @@ const ring = '#F2F1F4';
 /** Only a cluster's board has so long a run of black. */
 const BOARD_RUN = 26;
 
-const button = (page: Page, name: string | RegExp) => page.getByRole('button', { name, exact: true });
 const heading = (page: Page, name: string) => page.getByRole('heading', { name, exact: true }).first();
 const key = (page: Page) => page.getByRole('group', { name: 'Key' });
 const notice = (page: Page) => page.getByText('Map tiles unavailable');

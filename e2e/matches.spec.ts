@@ -2,9 +2,9 @@ import { readFileSync } from 'node:fs';
 import { distanceM, formatDistance, TRAVEL_ASSUMPTION } from '@groundstamp/core';
 import type { Page } from '@playwright/test';
 import { expect, test, type Match } from './support';
+import { button } from './support/locators';
 import { loseSignal } from './support/network';
 
-const button = (page: Page, name: string) => page.getByRole('button', { name, exact: true });
 const rows = (page: Page) => page.getByRole('button', { name: / v .* · / });
 const rowOf = (page: Page, { homeName, awayName }: Match) =>
   page.getByRole('button', { name: `${homeName} v ${awayName}` });

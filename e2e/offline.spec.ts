@@ -10,12 +10,11 @@ import { expect, type Phone, type TestServer } from './support';
 import { DrawnMap } from './support/drawn-map';
 import type { Link } from './support/link';
 import { emptyHttpCache, test, untilInstalled } from './support/linked';
+import { shown, tab } from './support/locators';
 import { loseSignal, setHidden } from './support/network';
 
 const UPDATED = /updated \d\d:\d\d/;
 
-const tab = (page: Page, name: string) => page.getByRole('tab', { name, exact: true });
-const shown = (page: Page, text: string | RegExp) => page.getByText(text).filter({ visible: true });
 const leader = (page: Page) => page.getByRole('link', { name: /^1\. / });
 const matchRows = (page: Page) => page.getByRole('button', { name: / v .* · / });
 const crestOf = (page: Page, clubId: string) => page.getByTestId(`crest-${clubId}`).locator('img');

@@ -1,8 +1,8 @@
 import { formatDay, type Stamp } from '@groundstamp/core';
 import type { Page } from '@playwright/test';
 import { expect, MINUTE, test } from './support';
+import { buttonWith } from './support/locators';
 
-const button = (page: Page, name: string | RegExp) => page.getByRole('button', { name });
 const openTab = (page: Page, name: string) => page.getByRole('tab', { name }).last().click();
 const tiles = (page: Page) => page.getByTestId('entry');
 
@@ -57,19 +57,19 @@ test('deleting a stamp asks first, says so if it fails, and takes the crest and 
   const stamped = async () => (await phone.call('GET', '/passport')).stamps.map(({ fixtureId }: Stamp) => fixtureId);
 
   await phone.open('/passport');
-  await button(page, doomed.homeName).click();
+  await buttonWith(page, doomed.homeName).click();
   await expect(page.getByRole('heading', { name: doomed.ground.name })).toBeVisible();
-  await button(page, /^Delete stamp:/).click();
+  await buttonWith(page, /^Delete stamp:/).click();
   await expect(page.getByText(/cannot be earned again/)).toBeVisible();
-  await button(page, 'Cancel').click();
+  await buttonWith(page, 'Cancel').click();
   expect(await stamped()).toHaveLength(2);
 
-  await button(page, /^Delete stamp:/).click();
+  await buttonWith(page, /^Delete stamp:/).click();
   await page.context().setOffline(true);
-  await button(page, /^Delete stamp$/).click();
+  await buttonWith(page, /^Delete stamp$/).click();
   await expect(page.getByRole('alert')).toContainText('No connection');
   await page.context().setOffline(false);
-  await button(page, /^Delete stamp$/).click();
+  await buttonWith(page, /^Delete stamp$/).click();
 
   await expect(page.getByRole('dialog')).toHaveCount(0);
   await expect(tiles(page)).toContainText([kept.homeName]);
@@ -87,16 +87,16 @@ test('a collection counts a visit, and lists what is missing with its next match
   await phone.open('/passport');
   await openTab(page, 'Collections');
   for (const name of ['The 92, 1 of 92', 'The Scottish 42, 0 of 42', 'Ghost grounds, 1 of 14'])
-    await expect(button(page, name)).toBeVisible();
+    await expect(buttonWith(page, name)).toBeVisible();
 
-  await button(page, 'EFL League One, 1 of 24').click();
+  await buttonWith(page, 'EFL League One, 1 of 24').click();
   await expect(page.getByText('23 to go')).toBeVisible();
-  await expect(button(page, next.ground.name)).toContainText(
+  await expect(buttonWith(page, next.ground.name)).toContainText(
     new RegExp(`${formatDay(next.date)}.* v ${next.awayName}`),
   );
   await openTab(page, 'Stamped');
-  await expect(button(page, visited.ground.name)).toBeVisible();
-  await expect(button(page, next.ground.name)).toHaveCount(0);
+  await expect(buttonWith(page, visited.ground.name)).toBeVisible();
+  await expect(buttonWith(page, next.ground.name)).toHaveCount(0);
   await openTab(page, 'Map');
   await expect(page.locator('canvas').last()).toBeVisible();
 });

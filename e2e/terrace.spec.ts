@@ -1,10 +1,10 @@
 import type { Page } from '@playwright/test';
 import { expect, test, type Phone, type TestServer } from './support';
 import { addCrowd } from './support/crowd';
+import { buttonWith } from './support/locators';
 
 const WITHIN_10_S = { timeout: 10_000 };
 
-const button = (page: Page, name: string | RegExp) => page.getByRole('button', { name });
 const ownRow = (page: Page) => page.getByRole('group', { name: /^You: / });
 const rowsOf = (page: Page) => page.getByRole('group', { name: /^Rank / });
 
@@ -13,14 +13,14 @@ const twoNations = async (server: TestServer) =>
 
 async function chooseHomeClub(phone: Phone, name: string) {
   await phone.open('/terrace');
-  await button(phone.page, 'Settings').click();
-  await button(phone.page, /^Home club/).click();
+  await buttonWith(phone.page, 'Settings').click();
+  await buttonWith(phone.page, /^Home club/).click();
   await phone.page.getByLabel('Search clubs').fill(name);
-  await button(phone.page, new RegExp(`^${name}`))
+  await buttonWith(phone.page, new RegExp(`^${name}`))
     .first()
     .click();
-  await expect(button(phone.page, `Home club ${name}`)).toBeVisible();
-  await button(phone.page, 'Back').click();
+  await expect(buttonWith(phone.page, `Home club ${name}`)).toBeVisible();
+  await buttonWith(phone.page, 'Back').click();
 }
 
 for (const side of ['homeClubId', 'awayClubId'] as const) {
@@ -39,7 +39,7 @@ for (const side of ['homeClubId', 'awayClubId'] as const) {
       await expect(ownRow(page)).toHaveAccessibleName(
         /Rank 1, Hopper-\d+, 72 points, 2 grounds, 2 leagues, 1 away day$/,
       );
-      await button(page, 'How you score').click();
+      await buttonWith(page, 'How you score').click();
       await expect(page.getByRole('dialog')).toContainText(
         /2 grounds × 10.*20.*2 leagues × 5.*10.*1 away day × 2.*2.*2 nations × 20.*40.*Total72/,
       );
@@ -63,10 +63,10 @@ test('check 8: deleting a stamp changes totals and rank within 10 s, on both pho
   await expect(ownRow(rival.page)).toHaveAccessibleName(/Rank 2, /);
 
   await phone.open(`/ground/${scottish.ground.id}`);
-  await button(page, /^Delete stamp: /).click();
+  await buttonWith(page, /^Delete stamp: /).click();
   await page.getByRole('dialog').getByRole('button', { name: 'Delete stamp' }).click();
   await expect(ownRow(rival.page)).toHaveAccessibleName(/Rank 1, /, WITHIN_10_S);
-  await button(page, 'Back').click();
+  await buttonWith(page, 'Back').click();
   await page.getByRole('tab', { name: 'Terrace' }).click();
   await expect(ownRow(page)).toHaveAccessibleName(/Rank 2, .* 35 points, 1 ground, 1 league, 0 away days/, WITHIN_10_S);
 });
@@ -96,10 +96,10 @@ test('opting out hides your row from the board but still shows you your score', 
   await phone.earnStamp(await server.match());
   await phone.open('/terrace');
   await expect(rowsOf(page)).toHaveCount(1);
-  await button(page, 'Settings').click();
+  await buttonWith(page, 'Settings').click();
   await page.getByRole('switch', { name: 'Show me on the Terrace' }).click();
   await expect(page.getByRole('switch')).not.toBeChecked();
-  await button(page, 'Back').click();
+  await buttonWith(page, 'Back').click();
   await expect(ownRow(page)).toHaveAccessibleName(/Unranked, .* 37 points/);
   await expect(rowsOf(page)).toHaveCount(0);
 });
