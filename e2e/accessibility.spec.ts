@@ -46,7 +46,6 @@ for (const [route, tour] of Object.entries({ ...TOURS, demo: demoTour })) {
   });
 }
 
-
 test("text follows the browser's font size, and the tab bar only as far as it has room", async ({ page, phone }) => {
   await setUpPhone(page, 2);
   await phone.open('/leagues');

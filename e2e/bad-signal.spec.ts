@@ -6,7 +6,6 @@ import { button, heading, tab } from './support/locators';
 import { setHidden } from './support/network';
 import { BUDGETS } from './support/sizes';
 
-
 /** The app is installed and open on the map, beside a ground that can be stamped. */
 async function arrive(phone: Phone, server: TestServer) {
   const match = await server.match();

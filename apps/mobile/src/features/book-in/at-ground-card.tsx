@@ -44,7 +44,9 @@ function Card({ window, now }: { window: NearbyWindow; now: number }): ReactElem
               ? `${formatDuration(window.closesAt - now)} left`
               : `Opens in ${formatDuration(window.opensAt - now)}`}
           </Text>
-          <Text variant="strong" colour="onSign">{matchName(fixture)}</Text>
+          <Text variant="strong" colour="onSign">
+            {matchName(fixture)}
+          </Text>
           <Text variant="small" colour="onSignMuted">{`${ground?.name}${away}`}</Text>
         </View>
       </Touchable>

@@ -5,5 +5,9 @@ import { useFollowedQuery } from '@/features/leagues/queries';
 export type GroundFixturesQuery = UseQueryResult<EndpointReply<typeof getGroundFixtures>>;
 
 export function useGroundFixtures({ id, isGhost }: Ground): GroundFixturesQuery {
-  return useFollowedQuery(getGroundFixtures, { params: { id } }, { fixturesIn: ({ fixtures }) => fixtures, enabled: !isGhost });
+  return useFollowedQuery(
+    getGroundFixtures,
+    { params: { id } },
+    { fixturesIn: ({ fixtures }) => fixtures, enabled: !isGhost },
+  );
 }

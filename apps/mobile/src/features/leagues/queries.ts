@@ -1,4 +1,18 @@
-import { getClubFixtures, getFixtureDetail, getFixtures, getSeasons, getStandings, londonDay, type Competition, type Endpoint, type EndpointInput, type EndpointReply, type Fixture, type FixtureDetail, type LeagueTable } from '@groundstamp/core';
+import {
+  getClubFixtures,
+  getFixtureDetail,
+  getFixtures,
+  getSeasons,
+  getStandings,
+  londonDay,
+  type Competition,
+  type Endpoint,
+  type EndpointInput,
+  type EndpointReply,
+  type Fixture,
+  type FixtureDetail,
+  type LeagueTable,
+} from '@groundstamp/core';
 import { useQuery, type UseQueryResult } from '@tanstack/react-query';
 import { useIsFocused } from 'expo-router';
 import { isNotFound } from '@/api/api-error';
@@ -52,7 +66,11 @@ export function useTable({ id, type }: Competition, season: string): UseQueryRes
 }
 
 export function useSeasonFixtures(competitionId: string, season: string): FixturesQuery {
-  return useFollowedQuery(getFixtures, { query: { competitionId, season } }, { fixturesIn: ({ fixtures }) => fixtures });
+  return useFollowedQuery(
+    getFixtures,
+    { query: { competitionId, season } },
+    { fixturesIn: ({ fixtures }) => fixtures },
+  );
 }
 
 export function useClubFixtures(id: string): FixturesQuery {

@@ -35,7 +35,11 @@ export function useTrackPosition(): void {
   const allowed = useWhereabouts(({ access }) => canLocate(access));
 
   useEffect(() => {
-    const check = (): void => void locator.access().then((access) => useWhereabouts.setState({ access }), () => undefined);
+    const check = (): void =>
+      void locator.access().then(
+        (access) => useWhereabouts.setState({ access }),
+        () => undefined,
+      );
     check();
     // The user may be back from changing it in settings.
     const subscription = AppState.addEventListener('change', (state) => state === 'active' && check());

@@ -8,7 +8,11 @@ const DAYS_KEPT_READY = 8;
 
 /** The whole day is fetched and then measured on the phone, so the server never learns where the user is. */
 export function useMatchesOn(date: string): UseQueryResult<{ matches: Match[] }> {
-  return useFollowedQuery(getMatches, { query: { date } }, { fixturesIn: ({ matches }) => matches.map(({ fixture }) => fixture) });
+  return useFollowedQuery(
+    getMatches,
+    { query: { date } },
+    { fixturesIn: ({ matches }) => matches.map(({ fixture }) => fixture) },
+  );
 }
 
 export type Matchday = EndpointReply<typeof getMatchdays>['days'][number];
