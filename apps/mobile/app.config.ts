@@ -113,7 +113,8 @@ const config: ExpoConfig = {
   // EAS sets this on its own machines, and cannot write it into a config that is code.
   extra: { eas: { projectId: EAS_BUILD_PROJECT_ID } },
   plugins: [
-    'expo-router',
+    // The router's list of source files is for developers, and would otherwise be a page of the release.
+    ['expo-router', { sitemap: false }],
     'expo-apple-authentication',
     ...googleSignIn,
     '@maplibre/maplibre-react-native',

@@ -1,4 +1,5 @@
-import type { ReactElement, ReactNode } from 'react';
+import { usePathname } from 'expo-router';
+import { useEffect, useState, type ReactElement, type ReactNode } from 'react';
 import { KeyboardAvoidingView, Modal, Platform, Pressable, ScrollView, StyleSheet, View } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import { IconButton } from './icon-button';
@@ -18,10 +19,20 @@ interface Props {
 /** How long a sheet must outlast one opened from inside it. If both leave at once, iOS keeps the outer one up for good. */
 export const INNER_SHEET_LEAVES_MS = Platform.OS === 'ios' ? 600 : 0;
 
+/** A browser's back button, or a link, can change the screen under a sheet without removing the one that opened it. */
+function useCloseOnLeaving(onClose: () => void): void {
+  const pathname = usePathname();
+  const [openedAt] = useState(pathname);
+  useEffect(() => {
+    if (pathname !== openedAt) onClose();
+  }, [pathname, openedAt, onClose]);
+}
+
 /** A panel over the foot of the screen, open for as long as it is mounted. Its content scrolls. */
 export function Sheet({ title, onClose, children }: Props): ReactElement {
   const styles = useStyles();
   const insets = useSafeAreaInsets();
+  useCloseOnLeaving(onClose);
   return (
     <Modal
       aria-label={title}

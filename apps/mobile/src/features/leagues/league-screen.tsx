@@ -1,4 +1,4 @@
-import type { Competition } from '@groundstamp/core';
+import { seasonSchema, type Competition } from '@groundstamp/core';
 import { useLocalSearchParams } from 'expo-router';
 import { useState, type ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
@@ -78,7 +78,7 @@ export function LeagueScreen(): ReactElement {
   const { id, season } = useLocalSearchParams<{ id: string; season?: string }>();
   const competition = useCatalogue().competitionById.get(id);
   return competition ? (
-    <League competition={competition} firstSeason={season ?? competition.season} />
+    <League competition={competition} firstSeason={seasonSchema.safeParse(season).data ?? competition.season} />
   ) : (
     <NotFoundScreen />
   );
