@@ -247,6 +247,10 @@ test('with two matches open at one ground, the app asks which', async ({ page, p
   await page.getByRole('dialog').getByRole('button', { name: 'Arsenal v Chelsea' }).click();
   await expect(heading(page, 'Booked in')).toBeVisible();
   expect(await stampsOf(phone)).toMatchObject([{ competitionId: 'c-eng-fa-cup' }]);
+
+  await button(page, 'Back').click();
+  await button(page, 'Book In').click();
+  await expect(page.getByRole('dialog').getByRole('button', { name: 'Stamped' })).toContainText('Arsenal v Chelsea');
 });
 
 for (const timezoneId of ['Pacific/Auckland', 'America/Los_Angeles']) {

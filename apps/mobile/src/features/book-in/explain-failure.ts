@@ -38,7 +38,7 @@ export function explainFailure(failure: Setback, now: number): Explanation {
       return {
         icon: RulerIcon,
         title: 'Too far away',
-        body: `You are ${formatDistance(failure.distanceM)} from the ground, and the limit is ${formatDistance(failure.limitM)}. Walk closer and try again.`,
+        body: `You are ${formatDistance(failure.distanceM)} from the ground, and the limit is ${formatDistance(failure.limitM)}. Get closer and try again.`,
       };
     case 'WINDOW':
       return { icon: ClockIcon, title: 'Outside the window', body: explainWindow(failure, now) };

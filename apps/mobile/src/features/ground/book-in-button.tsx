@@ -1,4 +1,12 @@
-import { formatTime, turnstileAt, type Ground, type Stamp, type Turnstile } from '@groundstamp/core';
+import {
+  formatTime,
+  turnstileAt,
+  type Fixture,
+  type Ground,
+  type MatchWindow,
+  type Stamp,
+  type Turnstile,
+} from '@groundstamp/core';
 import { useState, type ReactElement } from 'react';
 import { useNow } from '@/api/server-clock';
 import { openBookIn } from '@/features/book-in/open-book-in';
@@ -10,8 +18,7 @@ import { Sheet } from '@/ui/sheet';
 import { Text } from '@/ui/text';
 import type { GroundFixturesQuery } from './queries';
 
-function hintFor({ open, closed }: Turnstile, stamps: readonly Stamp[]): string | undefined {
-  const unstamped = open.find(({ fixture }) => !stamps.some(({ fixtureId }) => fixtureId === fixture.id));
+function hintFor({ open, closed }: Turnstile, unstamped?: MatchWindow): string | undefined {
   if (unstamped) return `Open until ${formatTime(unstamped.closesAt)}`;
   if (open.length > 0) return 'You have stamped this match';
   return closed && `The last window closed at ${formatTime(closed.closesAt)}`;
@@ -23,7 +30,7 @@ interface Props {
   stamps: readonly Stamp[];
 }
 
-/** Muted outside a window, but a tap always asks the server: this phone's fixture list may be out of date. */
+/** Muted with nothing to stamp, but a tap always asks the server: this phone's fixture list may be out of date. */
 export function BookInButton({ ground, query: { data }, stamps }: Props): ReactElement {
   const now = useNow(1000);
   const [choosing, setChoosing] = useState(false);
@@ -38,7 +45,9 @@ export function BookInButton({ ground, query: { data }, stamps }: Props): ReactE
 
   const turnstile = turnstileAt(data.fixtures, data.hasFixtureList, now);
   const { label, open } = turnstile;
-  const hint = hintFor(turnstile, stamps);
+  const isStamped = ({ id }: Fixture): boolean => stamps.some(({ fixtureId }) => fixtureId === id);
+  const unstamped = open.find(({ fixture }) => !isStamped(fixture));
+  const hint = hintFor(turnstile, unstamped);
   return (
     <>
       {hint && (
@@ -47,7 +56,7 @@ export function BookInButton({ ground, query: { data }, stamps }: Props): ReactE
         </Text>
       )}
       <Button
-        {...(open.length > 0 ? { icon: StampIcon } : { kind: 'muted' })}
+        {...(unstamped ? { icon: StampIcon } : { kind: 'muted' })}
         label={label}
         onPress={() => (open.length > 1 ? setChoosing(true) : openBookIn(ground.id))}
       />
@@ -57,7 +66,7 @@ export function BookInButton({ ground, query: { data }, stamps }: Props): ReactE
             <Row
               key={fixture.id}
               title={matchName(fixture)}
-              detail={`Kickoff ${formatTime(kickoff)}`}
+              detail={`Kickoff ${formatTime(kickoff)}${isStamped(fixture) ? ' · Stamped' : ''}`}
               onPress={() => {
                 setChoosing(false);
                 openBookIn(ground.id, fixture.id);

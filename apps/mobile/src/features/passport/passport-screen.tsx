@@ -1,7 +1,5 @@
-import { router } from 'expo-router';
 import { useState, type ReactElement } from 'react';
-import { IconButton } from '@/ui/icon-button';
-import { SettingsIcon } from '@/ui/icons';
+import { SettingsButton } from '@/features/settings/settings-button';
 import { QueryView } from '@/ui/query-view';
 import { Screen } from '@/ui/screen';
 import { SignTabs } from '@/ui/sign-tabs';
@@ -26,9 +24,7 @@ export function PassportScreen(): ReactElement {
     <Screen
       tab
       title="Passport"
-      actions={
-        <IconButton icon={SettingsIcon} label="Settings" colour="onSign" onPress={() => router.push('/settings')} />
-      }
+      actions={<SettingsButton />}
       sign={<SignTabs options={SECTIONS} value={section} onChange={setSection} />}
     >
       <QueryView query={query} unavailable="Passport unavailable">

@@ -1,12 +1,11 @@
 import { NATION_NAMES, type Scope, type TerracePage } from '@groundstamp/core';
-import { router } from 'expo-router';
 import { useState, type ReactElement } from 'react';
 import { View } from 'react-native';
 import { useProfile } from '@/features/account/queries';
 import { NATION_TABS } from '@/features/catalogue/nation-options';
+import { SettingsButton } from '@/features/settings/settings-button';
 import { Icon } from '@/ui/icon';
-import { IconButton } from '@/ui/icon-button';
-import { InfoIcon, SettingsIcon } from '@/ui/icons';
+import { InfoIcon } from '@/ui/icons';
 import { BAND_TEXT_LIMIT, TextLimit } from '@/ui/large-text';
 import { Notice } from '@/ui/notice';
 import { QueryView } from '@/ui/query-view';
@@ -61,9 +60,7 @@ export function TerraceScreen(): ReactElement {
     <Screen
       tab
       title="The Terrace"
-      actions={
-        <IconButton icon={SettingsIcon} label="Settings" colour="onSign" onPress={() => router.push('/settings')} />
-      }
+      actions={<SettingsButton />}
       sign={<SignTabs options={TABS} value={scope} onChange={setScope} />}
     >
       <QueryView query={query} unavailable="The Terrace is unavailable">
