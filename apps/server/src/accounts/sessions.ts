@@ -3,7 +3,7 @@ import { groupBy } from '@groundstamp/core';
 import { createSigner, createVerifier } from 'fast-jwt';
 import { Result } from 'neverthrow';
 import { inGroups } from '../db/in-groups';
-import { insertRows, isAmong } from '../db/row-sets';
+import { forValues, insertRows, isAmong } from '../db/row-sets';
 import type { Database } from '../db/schema';
 import { storedSecret } from '../db/stored-secret';
 import type { SessionRow } from './tables';
@@ -60,12 +60,15 @@ async function sessionIdsFor(db: Database, holders: Holder[]): Promise<string[]>
   return ids;
 }
 
-async function callersOf(db: Database, sessionIds: string[]): Promise<(Caller | null)[]> {
-  const open = await db
+const openAmong = forValues((db, sessionIds) =>
+  db
     .selectFrom('sessions')
     .select(['id as sessionId', 'userId'])
-    .where(isAmong(db, 'id', sessionIds))
-    .execute();
+    .where(isAmong(db, 'id', sessionIds)),
+);
+
+async function callersOf(db: Database, sessionIds: string[]): Promise<(Caller | null)[]> {
+  const { rows: open } = await db.executeQuery(openAmong(db, sessionIds).compile());
   const byId = new Map(open.map((caller) => [caller.sessionId, caller]));
   return sessionIds.map((id) => byId.get(id) ?? null);
 }

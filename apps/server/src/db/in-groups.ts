@@ -3,7 +3,7 @@ import { outageOf } from './outage';
 const MAX_GROUP_SIZE = 128;
 
 /** This many are worth a second group, which the server prepares while PostgreSQL works on the first. */
-const CROWD = 16;
+const CROWD = 4;
 
 interface Member<Item, Outcome> {
   item: Item;

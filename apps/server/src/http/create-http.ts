@@ -1,7 +1,8 @@
 import swagger from '@fastify/swagger';
 import { SERVER_TIME_HEADER } from '@groundstamp/core';
 import Fastify, { LogController, type FastifyInstance } from 'fastify';
-import { jsonSchemaTransform, serializerCompiler, validatorCompiler } from 'fastify-type-provider-zod';
+import { jsonSchemaTransform, validatorCompiler } from 'fastify-type-provider-zod';
+import { compile, type ZodType } from 'zod';
 import type { Services } from '../services';
 import { handleError, notFound } from './errors';
 import { loggerOptions } from './logging';
@@ -26,8 +27,12 @@ export async function createHttp(services: Services): Promise<FastifyInstance> {
     trustProxy: settings.TRUSTED_PROXIES ?? false,
     frameworkErrors: handleError,
   });
-  app.setValidatorCompiler(validatorCompiler);
-  app.setSerializerCompiler(serializerCompiler);
+  app.setValidatorCompiler<ZodType>((route) => validatorCompiler({ ...route, schema: compile(route.schema) }));
+  app.setSerializerCompiler<ZodType>(({ schema }) => {
+    let compiled: ZodType | undefined;
+    // Parsing drops every field that the schema does not name, so a stray column cannot leak.
+    return (reply) => JSON.stringify((compiled ??= compile(schema)).parse(reply));
+  });
   app.setErrorHandler(handleError);
   app.setNotFoundHandler(() => {
     throw notFound('route');

@@ -30,6 +30,9 @@ function schemaOf({ summary, auth, params, query, body, reply, refusal }: Endpoi
   };
 }
 
+const prepare = (reply: FastifyReply, result: unknown): PreparedReply =>
+  prepareReply(reply.serialize(result) as string);
+
 /** Serves core's endpoints, so a handler's input and reply have the same types as the app's client. */
 export class Router {
   constructor(
@@ -43,8 +46,7 @@ export class Router {
     this.#route(endpoint, async (request, reply) => {
       if (!endpoint.auth && endpoint.method !== 'GET') await this.limits.countAddress(request);
       const result: unknown = await handler(await this.#inputOf(endpoint, request));
-      if (endpoint.method === 'GET')
-        return sendPrepared(request, reply, this.#prepare(endpoint, result), 'private, no-cache');
+      if (endpoint.method === 'GET') return sendPrepared(request, reply, prepare(reply, result), 'private, no-cache');
       return reply.code(endpoint.refusal && 'error' in (result as object) ? REFUSED_STATUS : 200).send(result);
     });
   }
@@ -57,7 +59,7 @@ export class Router {
         Promise.resolve(new ReplyCache(this.limits, CACHE_MEGABYTES)),
       );
       const prepared = await replies.get(request, key, async () =>
-        this.#prepare(endpoint, await handler(await this.#inputOf(endpoint, request))),
+        prepare(reply, await handler(await this.#inputOf(endpoint, request))),
       );
       return sendPrepared(request, reply, prepared);
     });
@@ -84,10 +86,5 @@ export class Router {
     const { params, query, body } = request;
     const input: unknown = { params, query, body, caller: endpoint.auth && (await this.callerOf(request)) };
     return input as Input<E>;
-  }
-
-  /** Parsing drops every field that the schema does not name, so a stray column cannot leak. */
-  #prepare(endpoint: Endpoint, result: unknown): PreparedReply {
-    return prepareReply(JSON.stringify(endpoint.reply.parse(result)));
   }
 }

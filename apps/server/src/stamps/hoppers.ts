@@ -1,7 +1,8 @@
 import { groupBy, type HeldStamp, type ScoredStamp } from '@groundstamp/core';
-import { isAmong, isPostgres } from '../db/row-sets';
+import type { Compilable } from 'kysely';
+import { forValues, isAmong, isPostgres } from '../db/row-sets';
 import type { Database } from '../db/schema';
-import { together } from '../db/together';
+import { together, type RowsOf } from '../db/together';
 import type { TerraceEntryRow } from '../terrace/tables';
 import type { StampRow } from './tables';
 
@@ -22,28 +23,41 @@ export interface HopperRecords {
   listed: TerraceEntryRow[];
 }
 
-export async function readHoppers(
-  db: Database,
-  userIds: readonly string[],
-  { lock = false } = {},
-): Promise<HopperRecords> {
-  const [users, stamps, listed] = await together(db, [
-    db
-      .selectFrom('users')
-      .select(['id', 'homeClubId', 'terraceOptIn', 'isHidden'])
-      .where(isAmong(db, 'id', userIds))
-      // In one order, so that two transactions never wait for each other. SQLite has one writer anyway.
-      .$if(lock && isPostgres(db), (query) => query.orderBy('id').forUpdate()),
-    db
-      .selectFrom('stamps')
-      .select(['userId', 'occasionId', 'attemptId', 'kind', 'groundId', 'nation'])
-      .select(['fixtureId', 'competitionId', 'homeClubId', 'awayClubId', 'stampedAt'])
-      .where(isAmong(db, 'userId', userIds)),
-    db
-      .selectFrom('terraceEntries')
-      .selectAll()
-      .where(isAmong(db, 'userId', userIds)),
-  ]);
+const selectUsers = (db: Database, userIds: readonly string[]) =>
+  db
+    .selectFrom('users')
+    .select(['id', 'homeClubId', 'terraceOptIn', 'isHidden'])
+    .where(isAmong(db, 'id', userIds));
+
+const usersOf = forValues(selectUsers);
+
+// In one order, so that two transactions never wait for each other. SQLite has one writer anyway.
+const lockedUsersOf = forValues((db, userIds) =>
+  selectUsers(db, userIds).$if(isPostgres(db), (query) => query.orderBy('id').forUpdate()),
+);
+
+const stampsOf = forValues((db, userIds) =>
+  db
+    .selectFrom('stamps')
+    .select(['userId', 'occasionId', 'attemptId', 'kind', 'groundId', 'nation'])
+    .select(['fixtureId', 'competitionId', 'homeClubId', 'awayClubId', 'stampedAt'])
+    .where(isAmong(db, 'userId', userIds)),
+);
+
+const listingsOf = forValues((db, userIds) =>
+  db
+    .selectFrom('terraceEntries')
+    .selectAll()
+    .where(isAmong(db, 'userId', userIds)),
+);
+
+type HopperReads = readonly [ReturnType<typeof usersOf>, Compilable<StampSummary>, Compilable<TerraceEntryRow>];
+
+export function hopperReads(db: Database, userIds: readonly string[], { lock = false } = {}): HopperReads {
+  return [(lock ? lockedUsersOf : usersOf)(db, userIds), stampsOf(db, userIds), listingsOf(db, userIds)];
+}
+
+export function toHopperRecords([users, stamps, listed]: RowsOf<HopperReads>): HopperRecords {
   const stampsByUser = groupBy(stamps, ({ userId }) => userId);
   const hoppers = users.map(({ id, homeClubId, terraceOptIn, isHidden }) => ({
     id,
@@ -54,6 +68,9 @@ export async function readHoppers(
   return { hoppers, listed };
 }
 
+export const readHoppers = (db: Database, userIds: readonly string[]): Promise<HopperRecords> =>
+  together(db, hopperReads(db, userIds)).then(toHopperRecords);
+
 /** Holds the users until the transaction ends. Call it first, with all of them, before changing their stamps or profiles. */
 export const lockHoppers = (trx: Database, userIds: readonly string[]): Promise<HopperRecords> =>
-  readHoppers(trx, userIds, { lock: true });
+  together(trx, hopperReads(trx, userIds, { lock: true })).then(toHopperRecords);

@@ -23,7 +23,7 @@ import { TurnoutCounter } from './turnouts';
 
 export function stampRoutes(router: Router, services: Services): void {
   const { db } = services;
-  const settle = inGroups((claims: PendingClaim[]) => db.transaction().execute((trx) => settleClaims(trx, claims)));
+  const settle = inGroups((claims: PendingClaim[]) => settleClaims(db, claims));
 
   const turnouts = new TurnoutCounter(db, router.app.log);
   router.app.addHook('onClose', () => turnouts.save());

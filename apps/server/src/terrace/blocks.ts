@@ -1,8 +1,8 @@
 import type { Scope } from '@groundstamp/core';
 import { sql, type Compilable, type Expression, type RawBuilder } from 'kysely';
-import { isPostgres, selectRows } from '../db/row-sets';
+import { forRows, isPostgres, selectRows } from '../db/row-sets';
 import type { Database } from '../db/schema';
-import { together } from '../db/together';
+import { plain, together } from '../db/together';
 import type { TerraceBlockRow, TerraceEntryRow } from './tables';
 
 // A board is cut into blocks of neighbouring entries, each of which knows its size. A rank is then a sum over the blocks
@@ -13,7 +13,7 @@ export const BLOCK_SIZE = { min: 512, usual: 2048, max: 4096 };
 /** Sorts after every rank key. */
 const END = '~';
 
-const BLOCKS_LOCK = 0x7e44ace;
+const LOCK_BLOCKS = plain(`select pg_advisory_xact_lock(${0x7e44ace})`);
 
 type Block = Pick<TerraceBlockRow, 'scope' | 'firstKey'>;
 type Text = Expression<string> | string;
@@ -46,8 +46,7 @@ export const isWellSized = ({ firstKey, size }: TerraceBlockRow): boolean =>
   size <= BLOCK_SIZE.max && (size >= BLOCK_SIZE.min || firstKey === '');
 
 /** Blocks have one writer at a time. The lock is taken after the users' own, so it cannot be part of a deadlock. */
-export const blocksLock = (trx: Database): Compilable[] =>
-  isPostgres(trx) ? [trx.selectNoFrom(sql`pg_advisory_xact_lock(${sql.lit(BLOCKS_LOCK)})`.as('lock'))] : [];
+const blocksLock = (db: Database): Compilable[] => (isPostgres(db) ? [LOCK_BLOCKS] : []);
 
 /** Counts afresh the block that holds `key`, joining it to the one before if it is small and splitting it if it is large. */
 export async function recut(trx: Database, scope: Scope, key: string): Promise<void> {
@@ -81,25 +80,34 @@ export async function recut(trx: Database, scope: Scope, key: string): Promise<v
   await save({ scope, firstKey, size });
 }
 
-/** Runs `writes`, which remove and add these entries, and brings the blocks' sizes into line. */
-export async function moveEntries(
-  trx: Database,
-  writes: Compilable[],
-  removed: TerraceEntryRow[],
-  added: TerraceEntryRow[],
-): Promise<void> {
-  const by =
-    (size: number) =>
-    ({ scope, rankKey }: TerraceEntryRow) => ({ scope, firstKey: rankKey, size });
-  const moves = selectRows(trx, 'terraceBlocks', [...removed.map(by(-1)), ...added.map(by(1))]);
-  const count = sql`
+/** {@link recut}, in a transaction of its own. */
+export const recutAlone = (db: Database, { scope, firstKey }: Block): Promise<void> =>
+  db.transaction().execute(async (trx) => {
+    await together(trx, blocksLock(trx));
+    await recut(trx, scope, firstKey);
+  });
+
+/** Each row's `size` is added to the block that holds its `firstKey`. */
+const resize = forRows((db, moves: readonly TerraceBlockRow[]) => {
+  const statement = sql`
     insert into "terraceBlocks" (scope, "firstKey", size)
     select scope, ${blockHolding(sql.ref('moves.scope'), sql.ref('moves.firstKey'))}, sum(size)
-    from (${moves}) moves
+    from (${selectRows(db, 'terraceBlocks', moves)}) moves
     group by 1, 2 having sum(size) <> 0
     on conflict (scope, "firstKey") do update set size = "terraceBlocks".size + excluded.size
     returning scope, "firstKey", size`;
-  const results = await together(trx, [...writes, ...blocksLock(trx), { compile: () => count.compile(trx) }]);
-  for (const block of results.at(-1) as TerraceBlockRow[])
-    if (!isWellSized(block)) await recut(trx, block.scope, block.firstKey);
+  return { compile: () => statement.compile(db) };
+});
+
+/** The statements that bring the blocks' sizes into line with these entries. They go last in their transaction. */
+export function resizeBlocks(db: Database, removed: TerraceEntryRow[], added: TerraceEntryRow[]): Compilable[] {
+  const by =
+    (size: number) =>
+    ({ scope, rankKey }: TerraceEntryRow) => ({ scope, firstKey: rankKey, size });
+  const moves = [...removed.map(by(-1)), ...added.map(by(1))];
+  return moves.length > 0 ? [...blocksLock(db), resize(db, moves)] : [];
 }
+
+/** The blocks that are due a {@link recut}, from the results of statements that ended with {@link resizeBlocks}. */
+export const illSized = (results: unknown[][]): Block[] =>
+  ((results.at(-1) ?? []) as TerraceBlockRow[]).filter((block) => !isWellSized(block));

@@ -1,10 +1,10 @@
 import { groupBy } from '@groundstamp/core';
 import type { Compilable } from 'kysely';
-import { insertRows } from '../db/row-sets';
+import { forRows, insertRows } from '../db/row-sets';
 import type { Database } from '../db/schema';
 import { together } from '../db/together';
 import { lockHoppers, type HopperRecords } from '../stamps/hoppers';
-import { moveEntries } from './blocks';
+import { illSized, recut, resizeBlocks } from './blocks';
 import { entriesOf } from './entries';
 import type { TerraceEntryRow } from './tables';
 
@@ -32,29 +32,24 @@ export function compareEntries({ hoppers, listed }: HopperRecords): Difference {
   return { stale: without(listed, earned), fresh: without(earned, listed) };
 }
 
-function rewriteEntries(trx: Database, { stale, fresh }: Difference): Compilable[] {
+const saveEntries = forRows((db, entries: readonly TerraceEntryRow[]) =>
+  insertRows(db, 'terraceEntries', entries).onConflict((conflict) =>
+    conflict
+      .columns(['userId', 'scope'])
+      .doUpdateSet((row) => Object.fromEntries(PLACING.map((field) => [field, row.ref(`excluded.${field}`)]))),
+  ),
+);
+
+/** The statements that put these locked users in their places; none if they are there already. */
+export function terraceWrites(db: Database, records: HopperRecords): Compilable[] {
+  const { stale, fresh } = compareEntries(records);
   const replaced = new Set(fresh.map(({ scope, userId }) => scope + userId));
   const removals = stale
     .filter(({ scope, userId }) => !replaced.has(scope + userId))
     .map(({ scope, userId }) =>
-      trx.deleteFrom('terraceEntries').where('userId', '=', userId).where('scope', '=', scope),
+      db.deleteFrom('terraceEntries').where('userId', '=', userId).where('scope', '=', scope),
     );
-  if (fresh.length === 0) return removals;
-  const upsert = insertRows(trx, 'terraceEntries', fresh).onConflict((conflict) =>
-    conflict
-      .columns(['userId', 'scope'])
-      .doUpdateSet((row) => Object.fromEntries(PLACING.map((field) => [field, row.ref(`excluded.${field}`)]))),
-  );
-  return [...removals, upsert];
-}
-
-/** {@link refreshTerrace} for a caller that has already locked and read the users. Its own `writes` go first. */
-export async function placeHoppers(trx: Database, records: HopperRecords, writes: Compilable[] = []): Promise<boolean> {
-  const { stale, fresh } = compareEntries(records);
-  const isChanged = stale.length + fresh.length > 0;
-  if (isChanged) await moveEntries(trx, [...writes, ...rewriteEntries(trx, { stale, fresh })], stale, fresh);
-  else await together(trx, writes);
-  return isChanged;
+  return [...removals, ...(fresh.length > 0 ? [saveEntries(db, fresh)] : []), ...resizeBlocks(db, stale, fresh)];
 }
 
 /**
@@ -64,5 +59,7 @@ export async function placeHoppers(trx: Database, records: HopperRecords, writes
  * @returns whether anything changed
  */
 export async function refreshTerrace(trx: Database, userIds: readonly string[]): Promise<boolean> {
-  return placeHoppers(trx, await lockHoppers(trx, userIds));
+  const writes = terraceWrites(trx, await lockHoppers(trx, userIds));
+  for (const { scope, firstKey } of illSized(await together(trx, writes))) await recut(trx, scope, firstKey);
+  return writes.length > 0;
 }

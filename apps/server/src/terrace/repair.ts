@@ -1,11 +1,10 @@
 import { setTimeout as sleep } from 'node:timers/promises';
 import { SCOPES, type Scope } from '@groundstamp/core';
 import type { Database } from '../db/schema';
-import { together } from '../db/together';
 import type { Job } from '../jobs/job';
 import type { Services } from '../services';
 import { readHoppers } from '../stamps/hoppers';
-import { blocksLock, isWellSized, recut, trueSize } from './blocks';
+import { isWellSized, recutAlone, trueSize } from './blocks';
 import { compareEntries, refreshTerrace } from './refresh-terrace';
 
 const USERS_PER_SLICE = 100;
@@ -62,13 +61,11 @@ async function mendBlocks(db: Database, scope: Scope, rest: Rest): Promise<numbe
       ])
       .executeTakeFirstOrThrow();
     const wasJustJoined = stored === null && firstKey !== '';
-    if (!wasJustJoined && ((stored ?? 0) !== size || !isWellSized({ scope, firstKey, size }))) {
-      const key = firstKey;
-      await db.transaction().execute(async (trx) => {
-        await together(trx, blocksLock(trx));
-        await recut(trx, scope, key);
-      });
-      mended += 1;
+    const isWrong = (stored ?? 0) !== size;
+    if (!wasJustJoined && (isWrong || !isWellSized({ scope, firstKey, size }))) {
+      await recutAlone(db, { scope, firstKey });
+      // One that is only too large or small gives right ranks, and may be a moment from its own recut.
+      if (isWrong) mended += 1;
     }
     const next: { firstKey: string } | undefined = await blocks
       .where('firstKey', '>', firstKey)

@@ -100,3 +100,16 @@ test('the repair finds nothing to change while fans book in', async () => {
   expect(await repair).toEqual(NOTHING);
   await expectBoardsToMatchStamps(server, reader);
 });
+
+test('a Book In that overfills a block splits it', async () => {
+  const { server, reader } = await crowd(BLOCK_SIZE.max);
+  const { db } = server;
+  const england = () => db.selectFrom('terraceBlocks').select('size').where('scope', '=', 'ENG').execute();
+  const room = BLOCK_SIZE.max - (await england())[0]!.size;
+  const fans = await Promise.all(Array.from({ length: room + 1 }, () => signUp(server)));
+  await Promise.all(fans.slice(1).map((fan) => stampAt(server, fan)));
+  expect(await england()).toEqual([{ size: BLOCK_SIZE.max }]);
+  await stampAt(server, fans[0]!);
+  expect(await england()).toHaveLength(2);
+  await expectBoardsToMatchStamps(server, reader);
+});
