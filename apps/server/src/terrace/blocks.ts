@@ -3,6 +3,7 @@ import { sql, type Compilable, type Expression, type RawBuilder } from 'kysely';
 import { forRows, isPostgres, selectRows } from '../db/row-sets';
 import type { Database } from '../db/schema';
 import { plain, together } from '../db/together';
+import { sure } from '../sure';
 import type { TerraceBlockRow, TerraceEntryRow } from './tables';
 
 // A board is cut into blocks of neighbouring entries, each of which knows its size. A rank is then a sum over the blocks
@@ -48,6 +49,10 @@ export const isWellSized = ({ firstKey, size }: TerraceBlockRow): boolean =>
 /** Blocks have one writer at a time. The lock is taken after the users' own, so it cannot be part of a deadlock. */
 const blocksLock = (db: Database): Compilable[] => (isPostgres(db) ? [LOCK_BLOCKS] : []);
 
+/** The shortest key that parts two neighbours. A whole rank key would keep its user's id after they were deleted. */
+const keyBetween = (last: string, next: string): string =>
+  next.slice(0, [...next].findIndex((character, index) => character !== last[index]) + 1);
+
 /** Counts afresh the block that holds `key`, joining it to the one before if it is small and splitting it if it is large. */
 export async function recut(trx: Database, scope: Scope, key: string): Promise<void> {
   const valueOf = async <T>(value: RawBuilder<T>): Promise<T> =>
@@ -67,15 +72,16 @@ export async function recut(trx: Database, scope: Scope, key: string): Promise<v
   }
   for (; size > BLOCK_SIZE.max; size -= BLOCK_SIZE.usual) {
     await save({ scope, firstKey, size: BLOCK_SIZE.usual });
-    ({ rankKey: firstKey } = await trx
+    const [last, next] = await trx
       .selectFrom('terraceEntries')
       .select('rankKey')
       .where('scope', '=', scope)
       .where('rankKey', '>=', firstKey)
       .orderBy('rankKey')
-      .limit(1)
-      .offset(BLOCK_SIZE.usual)
-      .executeTakeFirstOrThrow());
+      .limit(2)
+      .offset(BLOCK_SIZE.usual - 1)
+      .execute();
+    firstKey = keyBetween(sure(last).rankKey, sure(next).rankKey);
   }
   await save({ scope, firstKey, size });
 }

@@ -50,6 +50,8 @@ test('ranks stay exact as blocks split and join, and the repair finds nothing to
   const { db } = server;
   const grown = await blockSizes(server);
   expect(grown.length).toBeGreaterThan(1);
+  const firstKeys = JSON.stringify(await db.selectFrom('terraceBlocks').select('firstKey').execute());
+  expect(ids.filter((id) => firstKeys.includes(id))).toEqual([]);
   expect(Math.max(...grown)).toBeLessThanOrEqual(BLOCK_SIZE.max);
   await expectBoardsToMatchStamps(server, reader);
   const expected = await plainBoard(db, 'UK');
