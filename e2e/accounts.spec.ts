@@ -199,6 +199,22 @@ test('a phone that has lost its secret offers recovery, and starts no new user',
   expect(await server.db.selectFrom('users').select('id').execute()).toHaveLength(1);
 });
 
+withSignIn(
+  'a locked-out phone that never signed in is not given an empty passport',
+  async ({ page, phone, server }) => {
+    await phone.earnStamp(await server.match());
+    await phone.open('/passport');
+    await expect(crests(page)).toHaveCount(1);
+    await page.evaluate(() => localStorage.removeItem('groundstamp.deviceSecret'));
+    await page.reload();
+
+    await button(page, 'Sign in with Google').click();
+    await expect(page.getByRole('alert')).toContainText('That account has no passport');
+    await expect(heading(page, 'Passport locked')).toBeVisible();
+    expect(await server.db.selectFrom('users').select('id').execute()).toHaveLength(1);
+  },
+);
+
 test('a handle says why it is refused, is not lost without asking, and shows everywhere once saved', async ({
   page,
   phone,

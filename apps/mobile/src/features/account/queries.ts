@@ -54,7 +54,8 @@ export function useSignIn(): UseMutationResult<void, Error, () => Promise<Creden
       const credential = await getCredential();
       if (!credential) return;
       const anonDeviceId = await deviceSecret().catch(() => undefined);
-      const user = await joinAccount(await request(signInWithProvider, { body: { ...credential, anonDeviceId } }));
+      const body = { ...credential, anonDeviceId, existingOnly: !anonDeviceId };
+      const user = await joinAccount(await request(signInWithProvider, { body }));
       await amendProfile(() => user);
     },
     // It may have gone through with only the reply lost.
