@@ -43,7 +43,7 @@ export function readThenWrite<const Reads extends readonly Compilable[]>(
     try {
       const [, ...rows] = await together(connection, [BEGIN, ...reads]);
       // After a write that fails, PostgreSQL takes this commit for a rollback.
-      return (await together(connection, [...decide(rows as RowsOf<Reads>), COMMIT])).slice(0, -1);
+      return (await together(connection, [...decide(rows), COMMIT])).slice(0, -1);
     } catch (error) {
       await together(connection, [ROLLBACK]);
       throw error;

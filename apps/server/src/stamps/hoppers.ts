@@ -1,7 +1,7 @@
 import { groupBy, type HeldStamp, type ScoredStamp } from '@groundstamp/core';
-import type { Compilable } from 'kysely';
+import type { Compilable, SelectQueryBuilder } from 'kysely';
 import { forValues, isAmong, isPostgres } from '../db/row-sets';
-import type { Database } from '../db/schema';
+import type { Database, Tables } from '../db/schema';
 import { together, type RowsOf } from '../db/together';
 import type { TerraceEntryRow } from '../terrace/tables';
 import type { StampRow } from './tables';
@@ -23,7 +23,9 @@ export interface HopperRecords {
   listed: TerraceEntryRow[];
 }
 
-const selectUsers = (db: Database, userIds: readonly string[]) =>
+type Profile = Pick<Tables['users'], 'id' | 'homeClubId' | 'terraceOptIn' | 'isHidden'>;
+
+const selectUsers = (db: Database, userIds: readonly string[]): SelectQueryBuilder<Tables, 'users', Profile> =>
   db
     .selectFrom('users')
     .select(['id', 'homeClubId', 'terraceOptIn', 'isHidden'])
@@ -51,7 +53,7 @@ const listingsOf = forValues((db, userIds) =>
     .where(isAmong(db, 'userId', userIds)),
 );
 
-type HopperReads = readonly [ReturnType<typeof usersOf>, Compilable<StampSummary>, Compilable<TerraceEntryRow>];
+type HopperReads = readonly [Compilable<Profile>, Compilable<StampSummary>, Compilable<TerraceEntryRow>];
 
 export function hopperReads(db: Database, userIds: readonly string[], { lock = false } = {}): HopperReads {
   return [(lock ? lockedUsersOf : usersOf)(db, userIds), stampsOf(db, userIds), listingsOf(db, userIds)];

@@ -1,5 +1,6 @@
 import { isAwayDay, toInstant, totalsOf, type Passport, type Stamp } from '@groundstamp/core';
 import type { Database } from '../db/schema';
+import { unauthorised } from '../http/errors';
 import type { StampRow } from './tables';
 
 type Scores = Pick<Stamp, 'homeScore' | 'awayScore'>;
@@ -13,8 +14,8 @@ type FoundStamp = StampRow & Scores & { usersClubId: string | null };
 
 const inFull = (row: FoundStamp): Stamp => toStamp(row, row.usersClubId);
 
-function findStamps(db: Database, userId: string, occasionId?: string): Promise<FoundStamp[]> {
-  return db
+async function findStamps(db: Database, userId: string, occasionId?: string): Promise<FoundStamp[]> {
+  const found = await db
     .selectFrom('stamps')
     .innerJoin('users', 'users.id', 'stamps.userId')
     .leftJoin('fixtures', 'fixtures.id', 'stamps.fixtureId')
@@ -25,6 +26,10 @@ function findStamps(db: Database, userId: string, occasionId?: string): Promise<
     .orderBy('stampedAt')
     .orderBy('stamps.id')
     .execute();
+  // A passport that was merged away a moment ago is not an empty one.
+  if (found.length === 0)
+    await db.selectFrom('users').select('id').where('id', '=', userId).executeTakeFirstOrThrow(unauthorised);
+  return found;
 }
 
 /** Oldest first; with `occasionId`, only the stamp for that. */

@@ -8,6 +8,8 @@ import {
   type Stamp,
   type StampKind,
 } from '@groundstamp/core';
+import type { FastifyRequest } from 'fastify';
+import { followingMerge } from '../accounts/follow-merge';
 import { currentCatalogue } from '../catalogue/read-catalogue';
 import { inGroups } from '../db/in-groups';
 import { notFound, unauthorised } from '../http/errors';
@@ -52,7 +54,8 @@ export function stampRoutes(router: Router, services: Services): void {
 
   router.handle(deleteStamp, ({ caller: { userId }, params }) =>
     db.transaction().execute(async (trx) => {
-      await lockHoppers(trx, [userId]);
+      const { hoppers } = await lockHoppers(trx, [userId]);
+      if (hoppers.length === 0) throw unauthorised();
       await trx
         .deleteFrom('stamps')
         .where('userId', '=', userId)
@@ -67,9 +70,11 @@ export function stampRoutes(router: Router, services: Services): void {
   router.handle(getPassport, ({ caller }) => readPassport(db, caller.userId));
 
   const schema = { summary: "The caller's stamps as a spreadsheet, a row each", security: [{ session: [] }] };
+  const callersStamps = followingMerge(async (request: FastifyRequest) =>
+    readStamps(db, (await router.callerOf(request)).userId),
+  );
   router.app.get('/passport.csv', { schema }, async (request, reply) => {
-    const { userId } = await router.callerOf(request);
-    const csv = passportCsv(await readStamps(db, userId), await currentCatalogue(services));
+    const csv = passportCsv(await callersStamps(request), await currentCatalogue(services));
     return reply
       .type('text/csv; charset=utf-8')
       .headers({

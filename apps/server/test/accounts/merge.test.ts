@@ -1,6 +1,7 @@
 import { sql } from 'kysely';
-import { expect, test } from 'vitest';
+import { expect, test, vi } from 'vitest';
 import { setHidden } from '../../src/accounts/moderation';
+import { Router } from '../../src/http/router';
 import { boardOf } from '../support/stamps';
 import { newDeviceSecret, signUp } from '../support/users';
 import {
@@ -87,6 +88,22 @@ test('Book Ins that race a merge all land in the merged passport', async () => {
     expect(await matchesOf(server, account)).toEqual(ALL_FOUR);
     expect((await boardOf(server, account)).me.grounds).toBe(4);
   }
+});
+
+test.for([
+  ['GET', '/passport', 'loch'],
+  ['GET', '/passport.csv', 'Loch'],
+  ['DELETE', '/stamps/:id', '"ok":true'],
+] as const)('%s %s follows a merge that lands just after its token is checked', async ([method, route, expected]) => {
+  const { server, merge, anonymous, account } = await twoPhones();
+  const path = route.replace(':id', (await stampsOf(server, anonymous))[0]!.id);
+  vi.spyOn(Router.prototype, 'callerOf').mockImplementationOnce(async function (this: Router, request) {
+    const caller = await this.callerOf(request);
+    await merge(account.token, anonymous.anonDeviceId);
+    return caller;
+  });
+  const reply = await fetch(server.url + path, { method, headers: { authorization: `Bearer ${anonymous.token}` } });
+  expect(await reply.text()).toContain(expected);
 });
 
 test('two passports merged into each other at once become one, with every stamp', async () => {
