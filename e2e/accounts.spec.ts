@@ -1,6 +1,6 @@
 import type { Page } from '@playwright/test';
 import { expect, test, type Match, type Phone } from './support';
-import { buttonWith, heading } from './support/locators';
+import { button, buttonWith, heading } from './support/locators';
 import { withSignIn } from './support/sign-in';
 
 const confirm = (page: Page, name: string) =>

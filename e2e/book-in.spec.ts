@@ -1,3 +1,4 @@
+import type { Route } from '@playwright/test';
 import { expect, MINUTE, test, type Match, type Phone } from './support';
 import { button, heading } from './support/locators';
 
@@ -211,15 +212,31 @@ test('a rough fix waits for a better one, then asks for a retry', async ({ page,
   await expect(page.getByText(/^Your position is only good to 150 m/)).toBeVisible();
 });
 
-test('no fix in 20 seconds has its own words', async ({ page, context, phone, server }) => {
-  await page.clock.install();
-  await arrive(phone, await server.match());
-  await context.setGeolocation(null);
-  await button(page, 'Book In').click();
-  await expect(async () => {
-    await page.clock.fastForward(5000);
-    await expect(heading(page, 'No location fix')).toBeVisible({ timeout: 500 });
-  }).toPass();
+for (const title of ['No location fix', 'No connection']) {
+  test(`no fix in 20 seconds can be "${title}"`, async ({ page, context, phone, server }) => {
+    await page.clock.install();
+    await arrive(phone, await server.match());
+    await context.setGeolocation(null);
+    await context.setOffline(title === 'No connection');
+    await button(page, 'Book In').click();
+    await expect(async () => {
+      await page.clock.fastForward(5000);
+      await expect(heading(page, title)).toBeVisible({ timeout: 500 });
+    }).toPass();
+  });
+}
+
+test('a registration that hangs does not hold Book In past its 8 seconds', async ({ page, phone, server }) => {
+  const match = await server.match();
+  const held: Route[] = [];
+  await page.route('**/auth/anonymous', (route) => void held.push(route));
+  await bookIn(phone, match);
+  await expect(heading(page, 'The server is slow to answer')).toBeVisible({ timeout: 15_000 });
+
+  await Promise.all(held.map((route) => route.continue()));
+  await phone.standAt(match.ground);
+  await button(page, 'Try again').click();
+  await expect(heading(page, 'Booked in')).toBeVisible();
 });
 
 test.describe('with location denied', () => {

@@ -12,6 +12,8 @@ export class ApiError extends Error {
   }
 }
 
+export const timedOut = (): ApiError => new ApiError('TIMEOUT', 'The server is taking too long to answer. Try again.');
+
 export const hasCode = (error: unknown, code: string): boolean => error instanceof ApiError && error.code === code;
 
 export const isNotFound = (error: unknown): boolean => hasCode(error, 'NOT_FOUND');

@@ -7,7 +7,7 @@ import {
   type EndpointReply,
 } from '@groundstamp/core';
 import { SERVER_URL } from '@/platform/server-url';
-import { ApiError } from './api-error';
+import { ApiError, timedOut } from './api-error';
 import { givingWay } from './right-of-way';
 import { noteServerTime } from './server-clock';
 
@@ -63,7 +63,7 @@ async function fetchAnswer(
     return { status: response.status, text: await response.text() };
   } catch {
     throw timeout.signal.aborted
-      ? new ApiError('TIMEOUT', 'The server is taking too long to answer. Try again.')
+      ? timedOut()
       : new ApiError('OFFLINE', 'No connection. Try again when you have signal.');
   } finally {
     clearTimeout(timer);

@@ -1,17 +1,28 @@
 import type { Endpoint, EndpointInput, EndpointReply } from '@groundstamp/core';
-import { ApiError, hasCode } from './api-error';
+import { ApiError, hasCode, timedOut } from './api-error';
 import { exchange, send, type SendOptions } from './http';
 import { dropToken, sessionToken } from './session';
 
 type Options = Omit<SendOptions, 'token'>;
 
+/** The registration that it waits for may be another caller's, with a longer time-out. */
+function tokenInTime(options?: Options): Promise<string> {
+  if (!options?.timeoutMs) return sessionToken(options);
+  return new Promise((resolve, reject) => {
+    const timer = setTimeout(() => reject(timedOut()), options.timeoutMs);
+    void sessionToken(options)
+      .then(resolve, reject)
+      .finally(() => clearTimeout(timer));
+  });
+}
+
 async function withToken<T>(call: (token: string) => Promise<T>, options?: Options): Promise<T> {
   try {
-    return await call(await sessionToken(options));
+    return await call(await tokenInTime(options));
   } catch (error) {
     if (!hasCode(error, 'UNAUTHORISED')) throw error;
     await dropToken();
-    return call(await sessionToken(options));
+    return call(await tokenInTime(options));
   }
 }
 

@@ -1,5 +1,6 @@
 import {
   bookIn,
+  getHealth,
   stampGhost,
   toInstant,
   type EndpointReply,
@@ -57,3 +58,9 @@ export async function sendAttempt(attempt: Attempt, fix: Fix): Promise<Result<St
   }
   return 'error' in reply ? err(reply) : ok(reply.stamp);
 }
+
+export const isOffline = (): Promise<boolean> =>
+  request(getHealth, {}, { timeoutMs: SLOW_SERVER_MS }).then(
+    () => false,
+    (error: unknown) => hasCode(error, 'OFFLINE'),
+  );

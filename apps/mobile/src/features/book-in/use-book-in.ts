@@ -2,7 +2,7 @@ import type { Ground, Stamp } from '@groundstamp/core';
 import { err, type Result } from 'neverthrow';
 import { useEffect, useState } from 'react';
 import { randomHex } from '@/api/random-hex';
-import { sendAttempt, type SendFailure } from './send-attempt';
+import { isOffline, sendAttempt, type SendFailure } from './send-attempt';
 import { takeFix, type FixFailure } from './take-fix';
 
 export type Failure = FixFailure | SendFailure;
@@ -18,7 +18,9 @@ export function useBookIn(ground: Ground, fixtureId: string | undefined): { prog
     const left = new AbortController();
     void takeFix(left.signal).then(async (fix) => {
       if (left.signal.aborted) return;
-      if (fix.isErr()) return setProgress(err(fix.error));
+      // Aeroplane mode often finds no fix either, and open sky would not help.
+      if (fix.isErr())
+        return setProgress(err(fix.error.error === 'NO_FIX' && (await isOffline()) ? { error: 'OFFLINE' } : fix.error));
       setProgress('CHECKING');
       setProgress(await sendAttempt(attempt, fix.value));
     });

@@ -17,7 +17,7 @@ export type Mark = (typeof MARKS)[number];
 export const MARK_SCALE = 3;
 
 /** A phone's map never replaces an image of the same name, so each scheme has its own. */
-export type MarkName = `${MapTheme}-${Mark}`;
+type MarkName = `${MapTheme}-${Mark}`;
 
 export function markOf({ isGhost }: { isGhost: boolean }, stamped: boolean): Mark {
   if (isGhost) return stamped ? 'ghost-stamped' : 'ghost';
