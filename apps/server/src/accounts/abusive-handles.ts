@@ -1,4 +1,5 @@
 import type { Catalogue } from '@groundstamp/core';
+import { LRUCache } from 'lru-cache';
 import { DataSet, englishDataset, englishRecommendedTransformers, parseRawPattern, RegExpMatcher } from 'obscenity';
 
 /** British and terrace abuse that the library's list lacks. A bar marks the edge of a word. */
@@ -60,18 +61,27 @@ function holdsAbuse(matcher: RegExpMatcher, words: string[]): boolean {
   return matcher.hasMatch(words.join(' ')) || [...words.keys()].some(startsAt);
 }
 
+/** Keyed by the names, a line each: building one takes a quarter of a second, and they seldom change. */
+const matchers = new LRUCache<string, RegExpMatcher>({
+  max: 1,
+  memoMethod(names) {
+    const strict = matcherExcusing([]);
+    const excused = names
+      .split('\n')
+      .map(wordsOf)
+      .flatMap((words) => [
+        words.join(' '),
+        words.join(''),
+        ...words.filter(({ length }) => length >= SHORTEST_EXCUSED_WORD),
+      ])
+      .filter((term) => strict.hasMatch(term));
+    return matcherExcusing(excused.map((term) => term.toLowerCase()));
+  },
+});
+
 /** Builds the test for an abusive handle. No club, ground or town in the catalogue counts as abuse. */
 export function abuseDetector({ clubs, grounds }: Pick<Catalogue, 'clubs' | 'grounds'>): (handle: string) => boolean {
-  const strict = matcherExcusing([]);
   const names = [...clubs, ...grounds].flatMap(({ name, aliases }) => [name, ...aliases]);
-  const excused = [...names, ...grounds.map(({ town }) => town ?? '')]
-    .map(wordsOf)
-    .flatMap((words) => [
-      words.join(' '),
-      words.join(''),
-      ...words.filter(({ length }) => length >= SHORTEST_EXCUSED_WORD),
-    ])
-    .filter((term) => strict.hasMatch(term));
-  const matcher = matcherExcusing(excused.map((term) => term.toLowerCase()));
+  const matcher = matchers.memo([...names, ...grounds.map(({ town }) => town)].join('\n'));
   return (handle) => holdsAbuse(matcher, wordsOf(handle));
 }
