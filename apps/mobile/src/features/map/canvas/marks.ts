@@ -1,6 +1,4 @@
-import type { MapTheme } from '@groundstamp/core';
-
-/** Every picture on the map. scripts/draw-marks.ts draws each for both schemes. */
+/** Every picture on the map. scripts/draw-marks.ts draws each for both schemes, under two names: a phone's map never replaces an image. */
 export const MARKS = [
   'ground',
   'stamped',
@@ -15,9 +13,6 @@ export type Mark = (typeof MARKS)[number];
 
 /** Pixels to a point. */
 export const MARK_SCALE = 3;
-
-/** A phone's map never replaces an image of the same name, so each scheme has its own. */
-type MarkName = `${MapTheme}-${Mark}`;
 
 export function markOf({ isGhost }: { isGhost: boolean }, stamped: boolean): Mark {
   if (isGhost) return stamped ? 'ghost-stamped' : 'ghost';
