@@ -14,9 +14,8 @@ type Needs = Pick<Services, 'db' | 'reads'>;
 async function checkChange(services: Needs, { handle, homeClubId }: ProfileChange): Promise<void> {
   const catalogue = await currentCatalogue(services);
   if (homeClubId && !catalogue.clubById.has(homeClubId)) throw new HttpError(400, 'UNKNOWN_CLUB', 'No such club');
-  if (!handle) return;
-  const isAbusive = await services.reads.remember('abuseDetector', () => Promise.resolve(abuseDetector(catalogue)));
-  if (isAbusive(handle)) throw new HttpError(400, 'HANDLE_REFUSED', 'That handle could offend. Try another.');
+  if (handle && abuseDetector(catalogue)(handle))
+    throw new HttpError(400, 'HANDLE_REFUSED', 'That handle could offend. Try another.');
 }
 
 export async function changeProfile(services: Needs, userId: string, change: ProfileChange): Promise<User> {

@@ -62,7 +62,7 @@ export function insertRows<T extends keyof Tables>(
 
 type SetStatement<Item, Result> = (db: Database, set: readonly Item[]) => Compilable<Result>;
 
-/** Kysely takes longer to build one of these than the database takes to run it, so each engine's text is kept. */
+/** Building these afresh would be a tenth of the server's work in a rush, so each engine's text is kept. */
 function builtOnce<Item, Result>(
   build: SetStatement<Item, Result>,
   packerFor: (sample: readonly Item[]) => (db: Database, set: readonly Item[]) => unknown,

@@ -1,6 +1,6 @@
 import { isAwayDay, toInstant, totalsOf, type Passport, type Stamp } from '@groundstamp/core';
+import { readUser } from '../accounts/users';
 import type { Database } from '../db/schema';
-import { unauthorised } from '../http/errors';
 import type { StampRow } from './tables';
 
 type Scores = Pick<Stamp, 'homeScore' | 'awayScore'>;
@@ -26,9 +26,8 @@ async function findStamps(db: Database, userId: string, occasionId?: string): Pr
     .orderBy('stampedAt')
     .orderBy('stamps.id')
     .execute();
-  // A passport that was merged away a moment ago is not an empty one.
-  if (found.length === 0)
-    await db.selectFrom('users').select('id').where('id', '=', userId).executeTakeFirstOrThrow(unauthorised);
+  // A passport that was merged away a moment ago is not an empty one, and this refuses its user.
+  if (found.length === 0) await readUser(db, userId);
   return found;
 }
 

@@ -10,6 +10,7 @@ import {
 } from '@groundstamp/core';
 import type { FastifyRequest } from 'fastify';
 import { followingMerge } from '../accounts/follow-merge';
+import { holdUser } from '../accounts/users';
 import { currentCatalogue } from '../catalogue/read-catalogue';
 import { inGroups } from '../db/in-groups';
 import { notFound, unauthorised } from '../http/errors';
@@ -17,7 +18,7 @@ import type { Router } from '../http/router';
 import type { Services } from '../services';
 import { refreshTerrace } from '../terrace/refresh-terrace';
 import { prepareClaim, type PendingClaim } from './claims';
-import { lockHoppers, type StampSummary } from './hoppers';
+import type { StampSummary } from './hoppers';
 import { readPassport, readStamps } from './passport';
 import { passportCsv } from './passport-csv';
 import { settleClaims } from './settle-claims';
@@ -54,8 +55,7 @@ export function stampRoutes(router: Router, services: Services): void {
 
   router.handle(deleteStamp, ({ caller: { userId }, params }) =>
     db.transaction().execute(async (trx) => {
-      const { hoppers } = await lockHoppers(trx, [userId]);
-      if (hoppers.length === 0) throw unauthorised();
+      await holdUser(trx, userId);
       await trx
         .deleteFrom('stamps')
         .where('userId', '=', userId)
